@@ -160,23 +160,46 @@ test('a planted number is in no answer, stream, history, mail, calendar, file or
   ).toBe(403);
 });
 
-test("an opponent's open app is told when a number is hidden, changed or removed, or its own player replaced", async () => {
+async function expectEachToRefresh(account, stream, changes) {
+  for (const change of changes) {
+    await settled(account, stream);
+    stream.events.length = 0;
+    await change();
+    await expect.poll(() => stream.events, { message: String(change) }).toContain('account');
+  }
+}
+
+test("an opponent's open app is told when a number is changed, hidden or removed, or its own player replaced", async () => {
   const scene = await clubWithDraw(url);
   const { admin } = scene;
   const [ada, ben] = [await scene.player('Ada Thorne', approved), await scene.player('Ben Okoro', approved)];
   const [path, stream] = [await scene.pathOf('Ben Okoro'), await hear(ada)];
   const entrant = `${scene.path}/entrants/${scene.competition.entrants[0].id}`;
-  for (const change of [
+  const twin = await admin.put(`${scene.list}/${randomUUID()}`, { name: 'B Okoro', phone: '01632 960001' });
+  await expectEachToRefresh(ada, stream, [
+    () => admin.post(`${scene.list}/${twin.id}/merge`, { intoId: ben.memberId, confirm: true }),
     () => admin.put(path, { phone: PHONE }),
+    () => admin.post(`${scene.list}/import/save`, Buffer.from('Name,Phone\nBen Okoro,01632 960002')),
     () => ben.put(`/members/${ben.memberId}/privacy`, { isPhoneHidden: true }),
     () => admin.delete(path),
     () => admin.put(entrant, { label: 'Eve Hart', isReplacement: true }),
-  ]) {
-    await settled(ada, stream);
-    stream.events.length = 0;
-    await change();
-    await expect.poll(() => stream.events).toContain('account');
-  }
+  ]);
+});
+
+test("a captain's open app is told when another team gains or loses its captain", async () => {
+  const scene = await clubWithDraw(url);
+  const { admin } = scene;
+  const ada = await scene.player('Ada Thorne', approved);
+  const league = await newLeague(scene, {}, [{ home: 'Elm', away: 'Ash' }]);
+  const { roster } = await league.read();
+  await admin.put(`${league.path}/teams/${roster[0].id}/members/${ada.memberId}`, { isCaptain: true });
+  const place = `${league.path}/teams/${roster[1].id}/members/${await scene.idOf('Ben Okoro')}`;
+  await expectEachToRefresh(ada, await hear(ada), [
+    () => admin.put(place, { isCaptain: true }),
+    () => admin.put(place, { isCaptain: false }),
+    () => admin.put(place, { isCaptain: true }),
+    () => admin.delete(place),
+  ]);
 });
 
 test('a personal invitation approves one account, once, while its maker is an admin', async () => {

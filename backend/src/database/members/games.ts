@@ -17,15 +17,16 @@ export const tiesToPlayBy = (db: Db, userId: string) =>
     .where((eb) => eb('entrantId', 'in', [eb.ref('sideAId'), eb.ref('sideBId')]))
     .execute();
 
-/** The approved accounts in a member's ties to play, and the captains in leagues in which the member is one. */
-export const accountsMeeting = (db: Db, memberId: string) =>
+/** The approved accounts in these members' ties to play, and the captains in leagues in which any of them is one. */
+export const accountsMeeting = (db: Db, memberIds: string[]) =>
   db
     .selectFrom('entrantMembers as own')
     .innerJoin('ties', 'ties.competitionId', 'own.competitionId')
     .innerJoin('entrantMembers as other', 'other.competitionId', 'own.competitionId')
     .innerJoin('claims', 'claims.memberId', 'other.memberId')
     .select('userId')
-    .where((where) => where.and({ 'own.memberId': memberId, isApproved: 1 }))
+    .where('own.memberId', 'in', memberIds)
+    .where('isApproved', '=', 1)
     .where(IS_TO_PLAY)
     .where((eb) => eb('own.entrantId', 'in', [eb.ref('sideAId'), eb.ref('sideBId')]))
     .where((eb) => eb('other.entrantId', 'in', [eb.ref('sideAId'), eb.ref('sideBId')]))
@@ -35,9 +36,8 @@ export const accountsMeeting = (db: Db, memberId: string) =>
         .innerJoin('teamMembers as other', 'other.leagueId', 'own.leagueId')
         .innerJoin('claims', 'claims.memberId', 'other.memberId')
         .select('userId')
-        .where((where) =>
-          where.and({ 'own.memberId': memberId, 'own.isCaptain': 1, 'other.isCaptain': 1, isApproved: 1 }),
-        ),
+        .where('own.memberId', 'in', memberIds)
+        .where((where) => where.and({ 'own.isCaptain': 1, 'other.isCaptain': 1, isApproved: 1 })),
     )
     .execute();
 

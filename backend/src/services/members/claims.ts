@@ -123,7 +123,7 @@ export const setPhoneHidden = (context: Context, caller: Caller, id: string, isH
     if (!claims.some(({ userId, isApproved }) => userId === caller.id && isApproved)) throw forbidden();
     await saveMembers(write.db, [{ ...member, isPhoneHidden: isHidden ? 1 : 0 }]);
     await refreshMember(write, member);
-    await refreshContacts(write, member);
+    await refreshContacts(write, [member]);
   });
 
 /** The very name, from the whole list. Failing that, names like it, but only those that a draw has made public. */

@@ -5,7 +5,7 @@ import { type MemberRow, membersOf, saveMembers } from '../../database/members/m
 import { withWorker } from '../../jobs/withWorker';
 import { requireAdmin } from '../../policies/clubs';
 import { administer } from '../clubs/clubs';
-import { newMember, refreshMemberList, refuseIfTooManyMembers, revised } from './rows';
+import { newMember, refreshContacts, refreshMemberList, refuseIfTooManyMembers, revised } from './rows';
 
 interface Upload {
   clubId: string;
@@ -56,6 +56,10 @@ export async function importMembers(context: Context, caller: Caller, upload: Up
     await refuseIfTooManyMembers(write.db, clubId, preview.added.length);
     await saveMembers(write.db, rows);
     refreshMemberList(write, clubId);
+    await refreshContacts(
+      write,
+      rows.filter((row) => stored.has(row.nameKey) && stored.get(row.nameKey)?.phone !== row.phone),
+    );
     return { added: preview.added.length, changed: preview.changed.length };
   });
 }

@@ -130,7 +130,7 @@ export const saveMember = (
     await refuseNamesake(db, member);
     await saveMembers(db, [member]);
     await refreshMember(write, member);
-    if (member.phone !== before.phone) await refreshContacts(write, member);
+    if (member.phone !== before.phone) await refreshContacts(write, [member]);
     if (member.name !== before.name) {
       const entries = await entriesOf(db, memberId);
       await correctDraws(write, caller, { clubId, entries, from: before.name, to: member.name });
@@ -169,7 +169,7 @@ export const removeMember = (
       action: 'Remove',
     });
     await refreshMember(write, member);
-    await refreshContacts(write, member);
+    await refreshContacts(write, [member]);
     await outdateDraws(write, await entriesOf(write.db, memberId));
     await deleteMember(write.db, memberId);
   });
@@ -184,6 +184,7 @@ async function handOver(
   const { db } = write;
   await refreshMember(write, from);
   await refreshMember(write, to);
+  await refreshContacts(write, [from, to]);
   const entries = (await entriesOf(db, from.id)).filter((entry) =>
     takes.place(entry.competitionId, entry.entrantId),
   );

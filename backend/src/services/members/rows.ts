@@ -49,7 +49,9 @@ export async function refreshMember(write: Write, { id, clubId }: MemberRow) {
   for (const { userId } of await claimsOn(write.db, id)) write.signal({ type: 'account', userId });
 }
 
-/** Has every device that may be showing this member's number fetch its games again, whatever screen it is on. */
-export async function refreshContacts({ db, signal }: Write, { id }: MemberRow) {
-  for (const { userId } of await accountsMeeting(db, id)) signal({ type: 'account', userId });
+/** Has every device that may be showing these members' numbers fetch its games again, whatever screen it is on. */
+export async function refreshContacts({ db, signal }: Write, members: MemberRow[]) {
+  if (members.length === 0) return;
+  const ids = members.map(({ id }) => id);
+  for (const { userId } of await accountsMeeting(db, ids)) signal({ type: 'account', userId });
 }

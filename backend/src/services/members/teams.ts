@@ -16,7 +16,7 @@ import { requireAdmin } from '../../policies/clubs';
 import { requireReadable } from '../../policies/items';
 import { administer } from '../clubs/clubs';
 import { transact } from '../transact';
-import { refreshMember, requireMember } from './rows';
+import { refreshContacts, refreshMember, requireMember } from './rows';
 
 async function requireTeam(db: Db, team: TeamKey) {
   if (!(await findTeam(db, team))) throw missing('team');
@@ -46,9 +46,13 @@ export async function setTeamPlace(
   return administer(context, caller, clubId, async (write) => {
     const { db } = write;
     await requireTeam(db, team);
-    await refreshMember(write, await requireMember(db, memberId, clubId));
+    const member = await requireMember(db, memberId, clubId);
+    await refreshMember(write, member);
+    // Only a captain's number is shown, so the other captains are found before it goes and after it comes.
+    await refreshContacts(write, [member]);
     if (place) await saveTeamPlace(db, { ...team, memberId, isCaptain: place.isCaptain ? 1 : 0 });
     else await deleteTeamPlace(db, { ...team, memberId });
+    if (place?.isCaptain) await refreshContacts(write, [member]);
     const roster = await rosterOf(db, team);
     if (place && roster.items.length > MEMBER_LIMITS.inATeam)
       throw brokenRule('too_many_members', `A team can have ${MEMBER_LIMITS.inATeam} members.`);
