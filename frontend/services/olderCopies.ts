@@ -4,7 +4,7 @@ import type { Competition } from '@bowls/domain/knockout';
 import type { LeagueWithTable } from '@bowls/domain/league';
 
 // A copy stored by an earlier release lacks the fields added since. Each gets the value that the server
-// gives it for a draw or league that has never used it. tests/firstFormat.test.ts fails for one left out.
+// gives it for a draw or league that has never used it. tests/keptFormats.test.ts fails for one left out.
 
 const NEW_IN_COMPETITION = {
   scoring: 'shots',

@@ -12,7 +12,10 @@ export async function fillBrowser(setting: Setting & { leagueId: string }) {
   const { admin, club, leagueId } = setting;
   // So far off that its reminder never lapses.
   const list = await publishedFixtures(setting, [{ date: '2099-05-09', opponent: 'Farfield' }]);
-  const draw = await publishedCompetition(setting, ['Una Kept', 'Vic Stored'], { name: 'Old Cup' });
+  const draw = await publishedCompetition(setting, ['Una Kept', 'Vic Stored'], {
+    name: 'Old Cup',
+    playBy: { 1: '2099-06-06' },
+  });
   const { roster } = await admin.get<LeagueWithTable>(`/leagues/${leagueId}`);
   const signed = (await listed<CardSummary>(admin, club.id, 'scorecards')).find(
     ({ competitionName }) => competitionName === 'Presidents Cup',
@@ -28,6 +31,12 @@ export async function fillBrowser(setting: Setting & { leagueId: string }) {
   const page = await context.newPage();
   const visit = (path: string) => page.goto(admin.url + path);
   const tap = (name: string | RegExp) => page.getByRole('button', { name, exact: true }).click();
+  const waitingToSend = () =>
+    page
+      .getByText(/Waiting to send/)
+      .filter({ visible: true })
+      .first()
+      .waitFor();
   async function startCard(player: string) {
     await visit('/scorecards/new');
     await page.getByLabel('Player', { exact: true }).fill(player);
@@ -43,6 +52,20 @@ export async function fillBrowser(setting: Setting & { leagueId: string }) {
   await tap(/^Remind me/);
   await visit(screens.draw);
   await tap('This is me');
+  await page.getByRole('button', { name: 'Not me' }).waitFor();
+  await visit('/');
+  await page.route('**/api/reports/*', (route) => route.abort());
+  await tap('Send the result');
+  await page.getByLabel('Score for Una Kept').fill('21');
+  await page.getByLabel('Score for Vic Stored').fill('9');
+  await tap('Send');
+  await waitingToSend();
+  await visit('/reminders');
+  await page.getByRole('switch', { name: 'Remind me of all my games' }).click();
+  await page
+    .getByText(/Vic Stored/)
+    .first()
+    .waitFor();
   await visit(screens.team);
   await tap('Make this my team');
   await visit(screens.card);
@@ -62,11 +85,8 @@ export async function fillBrowser(setting: Setting & { leagueId: string }) {
   await page.mouse.up();
   await page.route('**/api/scorecards', (route) => route.abort());
   await tap('Send');
-  await page
-    .getByText(/Waiting to send/)
-    .filter({ visible: true })
-    .first()
-    .waitFor();
+  await tap('Send with one signature');
+  await waitingToSend();
 
   const storage = await context.storageState({ indexedDB: true });
   await browser.close();
@@ -75,7 +95,7 @@ export async function fillBrowser(setting: Setting & { leagueId: string }) {
 
 export interface Origin {
   localStorage: { name: string; value: string }[];
-  indexedDB: { stores: { records: { key: string; value: unknown }[] }[] }[];
+  indexedDB: { stores: { records: { key: string; value: string }[] }[] }[];
 }
 
 /** A phone keeps the same values, with the sign-in in its keychain and signatures in files. */
@@ -89,7 +109,7 @@ export function asOnPhone({ localStorage, indexedDB }: Origin) {
   }
   for (const { key, value } of indexedDB.flatMap(({ stores }) => stores.flatMap(({ records }) => records))) {
     const [, userId, kind, name] = key.split('|');
-    if (kind === 'signatures') files[`document/signatures/${userId}/${name}.json`] = JSON.stringify(value);
+    if (kind === 'signatures') files[`document/signatures/${userId}/${name}.json`] = value;
     else asyncStorage[key] = value;
   }
   return { keychain, asyncStorage, files };

@@ -2,20 +2,22 @@ import { mkdtempSync, readFileSync, rmSync } from 'node:fs';
 import { tmpdir } from 'node:os';
 import { join } from 'node:path';
 import { client } from '../tools/client';
-import { keptFile } from '../tools/firstFormat/kept';
+import { KEPT_FORMATS, keptFile } from '../tools/keptFormats';
 import { runCommand, serverProcess } from '../tools/serverProcess';
 import { button } from './support/find';
 import { test as base, expect } from './support/test';
 
-const { members, screens } = JSON.parse(readFileSync(keptFile('site.json'), 'utf8'));
+const keptSite = (format) => JSON.parse(readFileSync(keptFile(format, 'site.json'), 'utf8'));
 
 const test = base.extend({
-  /** The secretary, on today's server with the first release's data. */
-  admin: async ({}, provide) => {
-    const DATA_DIR = mkdtempSync(join(tmpdir(), 'bowls-first-'));
-    await runCommand(['restore', keptFile('site.sqlite')], { DATA_DIR });
+  format: ['', { option: true }],
+
+  /** The secretary, on today's server with a release's data. */
+  admin: async ({ format }, provide) => {
+    const DATA_DIR = mkdtempSync(join(tmpdir(), 'bowls-kept-'));
+    await runCommand(['restore', keptFile(format, 'site.sqlite')], { DATA_DIR });
     const server = await serverProcess({ DATA_DIR });
-    const { email, password } = members.admin;
+    const { email, password } = keptSite(format).members.admin;
     await provide(
       client(server.url, (await client(server.url).post('/auth/email', { email, password })).token),
     );
@@ -23,20 +25,18 @@ const test = base.extend({
     rmSync(DATA_DIR, { recursive: true });
   },
 
-  storageState: ({ admin }, provide) =>
+  storageState: ({ admin, format }, provide) =>
     provide(
       JSON.parse(
-        readFileSync(keptFile('browser.json'), 'utf8')
+        readFileSync(keptFile(format, 'browser.json'), 'utf8')
           .replaceAll('{server}', admin.url)
           .replace('{token}', admin.token),
       ),
     ),
 });
 
-test('a browser last used with the first release still has everything that it kept', async ({
-  page,
-  admin,
-}) => {
+async function findEverything({ page, admin, format }) {
+  const { screens } = keptSite(format);
   const visit = (path) => page.goto(admin.url + path);
   const shown = (text) => page.getByText(text).filter({ visible: true }).first();
 
@@ -62,4 +62,17 @@ test('a browser last used with the first release still has everything that it ke
   await expect(page.getByLabel('Name', { exact: true })).toHaveValue('Half-typed Pairs');
   await visit('/settings');
   await expect(page.getByRole('radio', { name: 'Dark' })).toBeChecked();
-});
+
+  if (format === 'firstFormat') return;
+  await expect
+    .poll(async () => (await admin.get('/me/reports')).items)
+    .toMatchObject([{ summary: 'Una Kept beat Vic Stored 21–9' }]);
+  await visit('/reminders');
+  await expect(page.getByRole('switch', { name: 'Remind me of all my games' })).toBeChecked();
+}
+
+for (const format of KEPT_FORMATS)
+  test.describe(format, () => {
+    test.use({ format });
+    test('a browser last used with it still has everything that it kept', findEverything);
+  });

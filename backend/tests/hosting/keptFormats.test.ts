@@ -1,8 +1,8 @@
 import { copyFileSync, mkdirSync, readFileSync } from 'node:fs';
 import { sql } from 'kysely';
-import { expect, onTestFinished, test } from 'vitest';
+import { describe, expect, onTestFinished, test } from 'vitest';
 import { playTies } from '../../../tools/competitions';
-import { keptFile } from '../../../tools/firstFormat/kept';
+import { KEPT_FORMATS, keptFile } from '../../../tools/keptFormats';
 import { mailbox } from '../../../tools/mailbox';
 import { copyRows, readSqliteTable, tablesInOrder } from '../../src/database/copyRows';
 import { formatOf, migrate } from '../../src/database/migrate';
@@ -13,19 +13,18 @@ import { client, startServer } from '../support/server';
 import { SQLITE, scratchSite, withAnyCounters } from './support/site';
 
 // If these fail, change the code or add a migration. The kept files are what real hosts have.
-const { madeAt, members, screens } = JSON.parse(readFileSync(keptFile('site.json'), 'utf8'));
 
-/** The first release's database, where a host who upgrades has it. */
-async function siteInFirstFormat() {
+/** A release's database, where a host who upgrades has it. */
+async function keptSite(format) {
   const site = await scratchSite(SQLITE);
   mkdirSync(site.env.DATA_DIR);
-  copyFileSync(keptFile('site.sqlite'), databaseFile(site.config));
+  copyFileSync(keptFile(format, 'site.sqlite'), databaseFile(site.config));
   return site;
 }
 
-/** The same rows, in the first release's tables on PostgreSQL. */
-async function postgresInFirstFormat() {
-  const [site, source] = [await scratchSite(), await siteInFirstFormat()];
+/** The same rows, in that release's tables on PostgreSQL. */
+async function keptPostgresSite(format) {
+  const [site, source] = [await scratchSite(), await keptSite(format)];
   await source.query((from) =>
     site.query(async (to) => {
       const { applied } = await formatOf(from);
@@ -36,28 +35,29 @@ async function postgresInFirstFormat() {
   return site;
 }
 
-async function restoredSite() {
+async function restoredSite(format) {
   const site = await scratchSite();
-  expect(await site.run('restore', keptFile('site.sqlite'))).toMatchObject({ code: 0 });
+  expect(await site.run('restore', keptFile(format, 'site.sqlite'))).toMatchObject({ code: 0 });
   return site;
 }
 
-test.each([
-  ['upgraded in place', POSTGRES_URL ? postgresInFirstFormat : siteInFirstFormat, (answer) => answer],
-  ['restored from a backup', restoredSite, withAnyCounters],
-])(
-  "the first release's data, %s, keeps every row, reads as it did and takes a result",
-  async (_, open, expected) => {
-    const site = await open();
+describe.each(KEPT_FORMATS)('the data kept as %s', (format) => {
+  const { madeAt, members, screens } = JSON.parse(readFileSync(keptFile(format, 'site.json'), 'utf8'));
+
+  test.each([
+    ['upgraded in place', POSTGRES_URL ? keptPostgresSite : keptSite, (answer) => answer],
+    ['restored from a backup', restoredSite, withAnyCounters],
+  ])('%s, keeps every row, reads as it did and takes a result', async (_, open, expected) => {
+    const site = await open(format);
     const post = await mailbox();
     onTestFinished(post.stop);
     const { url, close } = await startServer(
-      { ...site.env, SMTP_URL: post.url, LOG_LEVEL: 'error' },
+      { ...site.env, SMTP_URL: post.url, PUBLIC_URL: 'https://bowls.example.org', LOG_LEVEL: 'error' },
       { now: () => new Date(madeAt) },
     );
     onTestFinished(close);
     const now = await site.contents();
-    for (const [table, rows] of Object.entries(await (await siteInFirstFormat()).contents())) {
+    for (const [table, rows] of Object.entries(await (await keptSite(format)).contents())) {
       expect(now[table], table).toHaveLength(rows.length);
     }
 
@@ -75,14 +75,14 @@ test.each([
       entrants.map(({ label }) => [label]),
     );
     expect((await playTies(signedIn.admin, id)).status).toBe('complete');
-  },
-);
+  });
 
-test('an upgraded database has the same tables as a new one, so no released migration has been edited', async () => {
-  const schemaOf = (site) =>
-    site.query(async (db) => {
-      await migrate(db);
-      return (await sql`select sql from sqlite_master order by name`.execute(db)).rows;
-    });
-  expect(await schemaOf(await siteInFirstFormat())).toEqual(await schemaOf(await scratchSite(SQLITE)));
+  test('once upgraded, has the same tables as a new database, so no released migration has been edited', async () => {
+    const schemaOf = (site) =>
+      site.query(async (db) => {
+        await migrate(db);
+        return (await sql`select sql from sqlite_master order by name`.execute(db)).rows;
+      });
+    expect(await schemaOf(await keptSite(format))).toEqual(await schemaOf(await scratchSite(SQLITE)));
+  });
 });

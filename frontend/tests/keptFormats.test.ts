@@ -4,6 +4,7 @@ import * as SecureStore from 'expo-secure-store';
 import { fixtureList } from '@bowls/domain/fixtures';
 import { competition } from '@bowls/domain/knockout';
 import { leagueWithTable } from '@bowls/domain/league';
+import { ownGame, ownMembers } from '@bowls/domain/members';
 import { SERVER_URL } from '@/lib/server';
 import { keepCopies } from '@/services/keptCopies';
 import { openByKey } from '@/services/scorecards/cards';
@@ -11,16 +12,20 @@ import { restoreAppearance, useAppearance } from '@/store/appearance';
 import { readArchive } from '@/store/archive';
 import { loadOwnCards, readOwnCard } from '@/store/ownCards';
 import { recall, restoreRemembered } from '@/store/remembered';
-import { currentReminders } from '@/store/reminders';
+import { currentReminders, ownGameReminders } from '@/store/reminders';
 import { restoreSession, useSession } from '@/store/session';
-import phone from '../../tools/firstFormat/kept/phone.json';
+import { loadUnsentReports } from '@/store/unsentReports';
+import first from '../../tools/firstFormat/kept/phone.json';
+import second from '../../tools/secondFormat/kept/phone.json';
 import { disk } from './support/files';
 
 jest.mock('expo-file-system', () => jest.requireActual('./support/files'));
 
 const PNG = expect.stringMatching(/^iVBOR/);
 
-test('a phone last used with the first release still has everything that it kept', async () => {
+/** Starts the app's stores on a kept phone, and checks what every release has kept. */
+async function openPhone(phone) {
+  await AsyncStorage.clear();
   const { keychain, asyncStorage, files } = JSON.parse(
     JSON.stringify(phone)
       .replaceAll('{server}', SERVER_URL)
@@ -34,7 +39,7 @@ test('a phone last used with the first release still has everything that it kept
   const { userId } = useSession.getState().session;
   await restoreRemembered(userId);
   expect(useAppearance.getState().choice).toBe('dark');
-  expect(recall('own-names')).toEqual(['Una Kept']);
+
   expect(currentReminders()).toMatchObject([
     { date: '2099-05-09', time: '14:00', timeZone: 'Europe/London' },
   ]);
@@ -61,4 +66,23 @@ test('a phone last used with the first release still has everything that it kept
   const [archived] = await readArchive(userId);
   const { card } = await openByKey(userId, archived.key);
   expect(card).toMatchObject({ competitionName: 'Presidents Cup', signatureA: PNG, signatureB: PNG });
+  return { userId, client };
+}
+
+test('a phone last used with the first format still has everything that it kept', async () => {
+  await openPhone(first);
+  expect(recall('own-names')).toEqual(['Una Kept']);
+});
+
+test('a phone last used with the second format still has everything that it kept', async () => {
+  const { userId, client } = await openPhone(second);
+  const games = ownGame.array().parse(client.getQueryData(['me', 'games']).items);
+  const game = games.find(({ opponent }) => opponent === 'Vic Stored');
+  expect(ownMembers.parse(client.getQueryData(['me', 'members'])).claims).toMatchObject([
+    { name: 'Una Kept' },
+  ]);
+  expect(ownGameReminders()).toContainEqual(expect.objectContaining({ id: game.id, date: '2099-06-06' }));
+  expect(await loadUnsentReports(userId)).toMatchObject([
+    { gameId: game.id, body: { scoreA: 21, scoreB: 9 } },
+  ]);
 });
