@@ -7,11 +7,12 @@ export const useMyClubs = () => useQuery(myClubsQuery);
 
 export const chooseClub = (id: string) => remember('club', id);
 
-/** The club that Home shows. */
-export function useChosenClub() {
+/** The club that Home shows, unless `preferredId` is that of another of the member's clubs. */
+export function useChosenClub(preferredId?: string) {
   const clubs = useMyClubs().data?.items;
   const chosen = useRemembered<string>('club');
-  return clubs?.find(({ id }) => id === chosen) ?? clubs?.find(({ type }) => type === 'club') ?? clubs?.[0];
+  const withId = (wanted?: string) => clubs?.find(({ id }) => id === wanted);
+  return withId(preferredId) ?? withId(chosen) ?? clubs?.find(({ type }) => type === 'club') ?? clubs?.[0];
 }
 
 /** Any club, followed or not. */

@@ -7,5 +7,8 @@ export const goBack = (parent: Href) => (router.canGoBack() ? router.back() : ro
 export const appPath = (path: string | undefined) =>
   (path && /^\/(?![/\\])\S*$/.test(path) ? path : '/') as Href;
 
+/** Gives handlers that open the screens under `path`, such as its "/edit". */
+export const openerUnder = (path: string) => (rest: string) => () => router.push(appPath(path + rest));
+
 /** The club's id, if the path is a join link. */
 export const clubOfJoinLink = (path: string | undefined) => /^\/join\/([\da-f-]{36})/.exec(path ?? '')?.[1];

@@ -1,6 +1,7 @@
 import { randomUUID } from 'node:crypto';
-import { screen } from '@testing-library/react-native';
+import { act, screen } from '@testing-library/react-native';
 import { plateQualifiers, tableQualifiers } from '@bowls/domain/knockout';
+import { chooseClub } from '@/hooks/useClubs';
 import { drawnCompetition, parts, playTies, publishedCompetition } from '../../tools/competitions';
 import { newDivisions } from '../../tools/leagues';
 import { launch, newClub, tap, type, url } from './support/app';
@@ -113,4 +114,18 @@ test('a correction in a section says once, above the fixtures, whom it affects i
 
   await launch(admin, `/divisions/${id}?view=fixtures`);
   expect(await screen.findAllByText(/^Final: Ash was entered, but no longer qualifies/)).toHaveLength(1);
+});
+
+test('next year’s competition is made at its own club, though Home shows one where the admin is only a bowler', async () => {
+  const [ours, other] = await Promise.all([newClub(url), newClub(url)]);
+  const { id } = await publishedCompetition(ours, ['Ann', 'Bob']);
+  await ours.admin.put(`/clubs/${other.club.id}/follow`);
+  await launch(ours.admin, `/competitions/${id}`);
+  await tap('More');
+  act(() => chooseClub(other.club.id));
+  await tap('Same again next year');
+  await screen.findByText(/^Filled in from/);
+  await tap('Save draft');
+  await screen.findByText(/^Draft saved/);
+  expect((await ours.admin.get(`/clubs/${ours.club.id}/competitions`)).items).toHaveLength(2);
 });

@@ -7,29 +7,17 @@ import { useUserId } from '@/store/session';
 import { Card } from '../common/Card';
 import { ListRow } from '../common/ListRow';
 import { Loaded } from '../common/Loaded';
-import { ClubGate } from '../shell/ClubGate';
+import { AdminGate, type AdminProps } from '../shell/ClubGate';
 import { Screen } from '../shell/Screen';
 import { InviteButton, OpenInvitations } from './Invitations';
 import { RowButton } from './RowButton';
 
-export function AdminsPage() {
-  return (
-    <ClubGate title="Admins" parent="/settings" adminOnly>
-      {(club) => <Admins club={club} />}
-    </ClubGate>
-  );
-}
+export const AdminsPage = () => <AdminGate title="Admins" parent="/settings" page={Admins} />;
 
-function Admins({ club }: { club: Club }) {
+function Admins({ club, screen }: AdminProps) {
   const query = useQuery(adminsQuery(club.id));
   return (
-    <Screen
-      title="Admins"
-      subtitle={club.name}
-      parent="/settings"
-      onRefresh={query.refetch}
-      footer={<InviteButton club={club} />}
-    >
+    <Screen {...screen} onRefresh={query.refetch} footer={<InviteButton club={club} />}>
       <Loaded query={query}>
         {({ items }) => (
           <Card flush>

@@ -20,7 +20,7 @@ import { Row } from '../common/layout';
 import { ListRow } from '../common/ListRow';
 import { Loaded } from '../common/Loaded';
 import { Section } from '../common/Section';
-import { ClubGate } from '../shell/ClubGate';
+import { AdminGate, type AdminProps } from '../shell/ClubGate';
 import { Screen } from '../shell/Screen';
 import { affiliatesTitle, describeClub } from './describeClub';
 import { RowButton } from './RowButton';
@@ -40,17 +40,13 @@ export function AssociationPage() {
   // A notice's link says which of the admin's clubs it is about.
   const { club: linked } = useLocalSearchParams<{ club?: string }>();
   useEffect(() => void (linked && chooseClub(linked)), [linked]);
-  return (
-    <ClubGate title="Association" parent="/settings" adminOnly>
-      {(club) => <Affiliates club={club} />}
-    </ClubGate>
-  );
+  return <AdminGate title="Association" parent="/settings" page={Affiliates} />;
 }
 
-function Affiliates({ club }: { club: Club }) {
+function Affiliates({ club, screen }: AdminProps) {
   const query = useQuery(affiliatesQuery(club.id));
   return (
-    <Screen title={affiliatesTitle(club)} subtitle={club.name} parent="/settings" onRefresh={query.refetch}>
+    <Screen {...screen} title={affiliatesTitle(club)} onRefresh={query.refetch}>
       <Loaded query={query}>
         {({ items }) =>
           club.type === 'association' ? (

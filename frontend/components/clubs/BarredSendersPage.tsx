@@ -1,5 +1,4 @@
 import { useQuery } from '@tanstack/react-query';
-import type { Club } from '@bowls/domain/clubs';
 import { sayInstant } from '@bowls/domain/common';
 import { barredSendersQuery, liftBar } from '@/services/clubs';
 import { toast } from '@/store/toasts';
@@ -7,24 +6,18 @@ import { Card } from '../common/Card';
 import { EmptyState } from '../common/EmptyState';
 import { ListRow } from '../common/ListRow';
 import { Loaded } from '../common/Loaded';
-import { ClubGate } from '../shell/ClubGate';
+import { AdminGate, type AdminProps } from '../shell/ClubGate';
 import { Screen } from '../shell/Screen';
 import { RowButton } from './RowButton';
 
-const TITLE = 'Barred senders';
+export const BarredSendersPage = () => (
+  <AdminGate title="Barred senders" parent="/settings" page={BarredSenders} />
+);
 
-export function BarredSendersPage() {
-  return (
-    <ClubGate title={TITLE} parent="/settings" adminOnly>
-      {(club) => <BarredSenders club={club} />}
-    </ClubGate>
-  );
-}
-
-function BarredSenders({ club }: { club: Club }) {
+function BarredSenders({ club, screen }: AdminProps) {
   const query = useQuery(barredSendersQuery(club.id));
   return (
-    <Screen title={TITLE} subtitle={club.name} parent="/settings" onRefresh={query.refetch}>
+    <Screen {...screen} onRefresh={query.refetch}>
       <Loaded query={query}>
         {({ items }) =>
           items.length === 0 ? (

@@ -1,6 +1,6 @@
 import { useQueryClient } from '@tanstack/react-query';
 import { router } from 'expo-router';
-import { type Club, areNamesakes, clubDetails } from '@bowls/domain/clubs';
+import { areNamesakes, clubDetails } from '@bowls/domain/clubs';
 import { capitalised } from '@bowls/domain/common';
 import { useAction } from '@/hooks/useAction';
 import { useEditor } from '@/hooks/editor/useEditor';
@@ -12,19 +12,13 @@ import { toast } from '@/store/toasts';
 import { Button } from '../common/Button';
 import { Card } from '../common/Card';
 import { EditorScreen } from '../forms/EditorFrame';
-import { ClubGate } from '../shell/ClubGate';
+import { AdminGate, type AdminProps } from '../shell/ClubGate';
 import { ClubFields } from './ClubFields';
 import { queryNamesakes } from './queryNamesakes';
 
-export function ClubDetailsPage() {
-  return (
-    <ClubGate title="Club details" parent="/settings" adminOnly>
-      {(club) => <Details key={club.id} club={club} />}
-    </ClubGate>
-  );
-}
+export const ClubDetailsPage = () => <AdminGate title="Club details" parent="/settings" page={Details} />;
 
-function Details({ club: { id, name, type, town, timeZone } }: { club: Club }) {
+function Details({ club: { id, name, type, town, timeZone }, screen }: AdminProps) {
   const client = useQueryClient();
   const editor = useEditor({
     draftName: `club|${id}`,
@@ -56,13 +50,7 @@ function Details({ club: { id, name, type, town, timeZone } }: { club: Club }) {
   });
 
   return (
-    <EditorScreen
-      editor={editor}
-      title={`${capitalised(type)} details`}
-      subtitle={name}
-      parent="/settings"
-      label="Save"
-    >
+    <EditorScreen editor={editor} {...screen} title={`${capitalised(type)} details`} label="Save">
       <Card>
         <ClubFields control={editor.control} />
       </Card>

@@ -11,7 +11,7 @@ import { type Loading, NotLoaded, shownData } from '../common/Loaded';
 import { Skeleton } from '../common/Skeleton';
 import { type SetProps, setOfDivisions } from '../league/leagueSet';
 import { ClubOffer } from '../publicPages/ClubOffer';
-import { AdminsOnly } from '../shell/ItemGate';
+import { AdminsOnly } from '../shell/AdminsOnly';
 import { Screen } from '../shell/Screen';
 
 function Watched({ id }: { id: string }) {

@@ -2,7 +2,7 @@ import { router } from 'expo-router';
 import { useDeferredValue } from 'react';
 import { sayOrderRule, sayScheme } from '@bowls/domain/league';
 import { useClub, useIsAdmin } from '@/hooks/useClubs';
-import { appPath } from '@/lib/navigation';
+import { openerUnder } from '@/lib/navigation';
 import { Button } from '../common/Button';
 import { Menu, type MenuEntry } from '../common/Menu';
 import { Text } from '../common/Text';
@@ -57,7 +57,7 @@ function AllTables({ set, query }: SetProps) {
 function DivisionsMenu({ set }: { set: LeagueSet }) {
   const inPublic = usePublicEntries('divisions', set, set.path);
   const files = [...useFileEntries('divisions', set), ...inPublic.entries];
-  const open = (rest: string) => () => router.push(appPath(set.path + rest));
+  const open = openerUnder(set.path);
   const forAdmins: (MenuEntry | false)[] = [
     {
       title: 'Edit divisions',

@@ -1,10 +1,9 @@
 import { router } from 'expo-router';
 import { useController, useWatch } from 'react-hook-form';
-import { counted, nameKey, todayIn } from '@bowls/domain/common';
+import { counted, nameKey } from '@bowls/domain/common';
 import {
   LEAVING,
   type Promotion,
-  datesOf,
   divisionsPath,
   isStillToPlay,
   nextSeasonForm,
@@ -27,7 +26,7 @@ import { Text } from '../common/Text';
 import { Column, Row } from '../common/layout';
 import { EditorScreen } from '../forms/EditorFrame';
 import { TextField } from '../forms/fields';
-import { type SetProps, fixturesIn, underSet } from '../league/leagueSet';
+import { type SetProps, fixturesIn, seasonOf, underSet } from '../league/leagueSet';
 import { DivisionsGate } from './DivisionsGate';
 
 export const PromotionPage = () => <DivisionsGate page={NextSeason} adminOnly />;
@@ -38,12 +37,12 @@ function NextSeason({ set }: SetProps) {
   const others = useClubList(clubId, 'leagues').data?.items ?? [];
   const scale = useTextScale();
   const words = sideWords(leagues[0]);
-  const year = Number((datesOf(fixturesIn(set))[0] ?? todayIn(set)).slice(0, 4));
+
   const editor = useEditor({
     draftName: `next-season|${set.id}`,
     schema: nextSeasonForm,
     stored: {
-      name: nextSeasonName(set.name, year + 1),
+      name: nextSeasonName(set.name, seasonOf(set) + 1),
       moving: '2',
       moved: {},
       joining: Object.fromEntries(leagues.map(({ id }) => [id, ''])),

@@ -4,10 +4,9 @@ import { ImportScreen } from './ImportScreen';
 
 export function FixtureListImportPage() {
   return (
-    <ItemGate kind="fixtureList" parent="/fixtures" adminOnly>
+    <ItemGate kind="fixtureList" adminOnly>
       {({ id, name, season }) => (
         <ImportScreen
-          key={id}
           kind="fixtureList"
           id={id}
           season={season}

@@ -1,23 +1,19 @@
-import { todayIn } from '@bowls/domain/common';
-import { datesOf, sayFixture, sayPairing } from '@bowls/domain/league';
+import { sayFixture, sayPairing } from '@bowls/domain/league';
 import { appPath } from '@/lib/navigation';
-import { LeagueGate, type LeagueProps } from '../league/LeagueGate';
-import { type LeagueSet, fixturesIn, setOfOne, underSet } from '../league/leagueSet';
+import { LeagueGate } from '../league/LeagueGate';
+import { type LeagueSet, seasonOf, underSet } from '../league/leagueSet';
 import { ImportScreen } from './ImportScreen';
 
-const OneLeague = ({ league }: LeagueProps) => <LeagueImport set={setOfOne(league)} />;
-
-export const LeagueImportPage = () => <LeagueGate page={OneLeague} adminOnly />;
+export const LeagueImportPage = () => <LeagueGate page={LeagueImport} adminOnly />;
 
 export function LeagueImport({ set }: { set: LeagueSet }) {
-  const [first = todayIn(set)] = datesOf(fixturesIn(set));
   const [home, away] = set.leagues[0].teams.map(({ name }) => name);
   return (
     <ImportScreen
       kind="league"
       id={set.id}
       isDivisions={Boolean(set.divisions)}
-      season={Number(first.slice(0, 4))}
+      season={seasonOf(set)}
       {...underSet(set)}
       after={appPath(`${set.path}?view=fixtures`)}
       example={`3 May  ${home} 61-55 ${away}\n10 May  ${away} v ${home}`}

@@ -1,5 +1,4 @@
 import { useQuery, useQueryClient } from '@tanstack/react-query';
-import type { Club } from '@bowls/domain/clubs';
 import { capitalised, sayInstant } from '@bowls/domain/common';
 import { type DeletedItem, ITEM_KINDS } from '@bowls/domain/items';
 import { useAction } from '@/hooks/useAction';
@@ -10,18 +9,12 @@ import { Card } from '../common/Card';
 import { EmptyState } from '../common/EmptyState';
 import { ListRow } from '../common/ListRow';
 import { Loaded } from '../common/Loaded';
-import { ClubGate } from '../shell/ClubGate';
+import { AdminGate, type AdminProps } from '../shell/ClubGate';
 import { Screen } from '../shell/Screen';
 
-export function DeletedPage() {
-  return (
-    <ClubGate title="Deleted items" parent="/settings" adminOnly>
-      {(club) => <Deleted club={club} />}
-    </ClubGate>
-  );
-}
+export const DeletedPage = () => <AdminGate title="Deleted items" parent="/settings" page={Deleted} />;
 
-function Deleted({ club }: { club: Club }) {
+function Deleted({ club, screen }: AdminProps) {
   const client = useQueryClient();
   const query = useQuery(deletedQuery(club.id));
   const restore = useAction(async (item: DeletedItem) => {
@@ -30,7 +23,7 @@ function Deleted({ club }: { club: Club }) {
   });
 
   return (
-    <Screen title="Deleted items" subtitle={club.name} parent="/settings" onRefresh={query.refetch}>
+    <Screen {...screen} onRefresh={query.refetch}>
       <Loaded query={query}>
         {({ items }) =>
           items.length === 0 ? (

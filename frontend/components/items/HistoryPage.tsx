@@ -12,7 +12,7 @@ import { Screen } from '../shell/Screen';
 
 export function HistoryPage({ kind }: { kind: ItemKind }) {
   return (
-    <ItemGate kind={kind} parent="/" adminOnly>
+    <ItemGate kind={kind} adminOnly>
       {(item) => <History kind={kind} item={item} />}
     </ItemGate>
   );

@@ -1,20 +1,20 @@
-import { type Href, router } from 'expo-router';
+import { router } from 'expo-router';
 import { ITEM_KINDS, type ItemHead, type ItemKind, itemPath } from '@bowls/domain/items';
 import { Menu, type MenuEntry } from '@/components/common/Menu';
 import { useMuteEntry } from '@/components/notices/useMuteEntry';
 import { usePublicEntries } from '@/components/publicPages/usePublicEntries';
 import { useAction } from '@/hooks/useAction';
 import { useIsAdmin } from '@/hooks/useClubs';
-import { appPath } from '@/lib/navigation';
+import { openerUnder } from '@/lib/navigation';
 import { deleteItem } from '@/services/items';
 import { confirm } from '@/store/confirm';
 import { toast } from '@/store/toasts';
+import { HOME_OF } from '../shell/tabs';
 
 interface Props {
   kind: ItemKind;
   item: ItemHead;
-  /** The list to return to once it is deleted. */
-  home: Href;
+
   /** A draft has no notices to mute, and no public page. */
   isDraft?: boolean;
   /** For admins, at the top. */
@@ -26,25 +26,22 @@ interface Props {
 }
 
 /** The More menu of a competition, league, fixture list or live event. */
-export function ItemMenu({ kind, item, home, isDraft, edits = [], files = [], rare = [] }: Props) {
+export function ItemMenu({ kind, item, isDraft, edits = [], files = [], rare = [] }: Props) {
   const isAdmin = useIsAdmin(item.clubId);
   const mute = useMuteEntry(item);
-  const inPublic = usePublicEntries(kind, item, itemPath(kind, item.id));
+  const path = itemPath(kind, item.id);
+  const inPublic = usePublicEntries(kind, item, path);
   const action = `Delete ${ITEM_KINDS[kind].noun}`;
 
   const deletion = useAction(async () => {
     const message = 'Members will no longer see it. You can bring it back from Deleted items, in Settings.';
     if (!(await confirm({ title: `Delete ${item.name}?`, message, action, danger: true }))) return;
     await deleteItem(kind, item.id);
-    router.dismissTo(home);
+    router.dismissTo(HOME_OF[kind]);
     toast.good(`${item.name} deleted`);
   });
 
-  const history: MenuEntry = {
-    title: 'History',
-    icon: 'history',
-    onPress: opener(kind, item.id, '/history'),
-  };
+  const history: MenuEntry = { title: 'History', icon: 'history', onPress: openerUnder(path)('/history') };
   const remove: MenuEntry = { title: action, icon: 'delete', danger: true, onPress: deletion.run };
   const forAll = [...files, ...(isDraft ? [] : inPublic.entries), !isDraft && mute];
   return (
@@ -54,7 +51,3 @@ export function ItemMenu({ kind, item, home, isDraft, edits = [], files = [], ra
     </>
   );
 }
-
-/** Opens one of the screens under an item, such as "/edit". */
-export const opener = (kind: ItemKind, id: string, rest: string) => () =>
-  router.push(appPath(itemPath(kind, id) + rest));

@@ -14,8 +14,8 @@ export function CompetitionGate({
   page: (props: { competition: Competition }) => ReactNode;
 }) {
   return (
-    <ItemGate kind="competition" parent="/" adminOnly>
-      {(competition) => <Page key={competition.id} competition={competition} />}
+    <ItemGate kind="competition" adminOnly>
+      {(competition) => <Page competition={competition} />}
     </ItemGate>
   );
 }

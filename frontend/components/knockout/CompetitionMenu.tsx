@@ -1,8 +1,10 @@
 import { router } from 'expo-router';
+import { itemPath } from '@bowls/domain/items';
 import { type Competition, isEntered } from '@bowls/domain/knockout';
-import { ItemMenu, opener } from '@/components/items/ItemMenu';
+import { ItemMenu } from '@/components/items/ItemMenu';
 import { useFileEntries } from '@/components/printing/useFileEntries';
 import { useAction } from '@/hooks/useAction';
+import { openerUnder } from '@/lib/navigation';
 import { useCompetitionService } from '@/services/competitions';
 import { refusedAs } from '@/services/failure';
 import { toast } from '@/store/toasts';
@@ -20,14 +22,14 @@ export function CompetitionMenu({ competition }: { competition: Competition }) {
     toast.good('The new draw is published');
   });
 
-  const open = (rest: string) => opener('competition', id, rest);
+  const open = openerUnder(itemPath('competition', id));
   const isDrawn = ties.length > 0;
   const isDraft = status === 'draft';
   return (
     <ItemMenu
       kind="competition"
       item={competition}
-      home="/"
+
       isDraft={isDraft}
       edits={[
         isDrawn && { icon: 'event', title: 'Dates and venues', onPress: open('/dates') },

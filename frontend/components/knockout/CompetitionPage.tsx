@@ -24,8 +24,8 @@ import { useIsCramped } from './useIsCramped';
 
 export function CompetitionPage() {
   return (
-    <ItemGate kind="competition" parent="/">
-      {(competition, query) => <CompetitionScreen key={competition.id} {...{ competition, query }} />}
+    <ItemGate kind="competition">
+      {(competition, query) => <CompetitionScreen {...{ competition, query }} />}
     </ItemGate>
   );
 }

@@ -1,8 +1,8 @@
 import { router, useLocalSearchParams } from 'expo-router';
-import { useState } from 'react';
 import { sayDate, sayFullDate, sayTime } from '@bowls/domain/common';
 import { gameOfFixture, sayDay, sayFixtureNotes, sayRinks, sideWords } from '@bowls/domain/league';
 import { useIsAdmin } from '@/hooks/useClubs';
+import { useLastKnown } from '@/hooks/useLastKnown';
 import { Card } from '../common/Card';
 import { ListRow } from '../common/ListRow';
 import { Freshness } from '../common/Loaded';
@@ -22,9 +22,7 @@ function OneFixture({ league, query }: LeagueProps) {
   const fixture = league.fixtures.find(({ id }) => id === fixtureId);
   const isAdmin = useIsAdmin(league.clubId);
   const myTeam = useMyTeam(league);
-  // An editor outlives its fixture's deletion, so that what was typed does not vanish unexplained.
-  const [first] = useState(fixture);
-  const edited = fixture ?? first;
+  const edited = useLastKnown(fixture);
 
   if (isAdmin && edited) return <FixtureEditor key={edited.id} league={league} fixture={edited} />;
   if (!fixture) return <Missing league={league} thing="fixture" />;

@@ -23,9 +23,9 @@ import { MoreOptions } from '../forms/MoreOptions';
 import { Toggle } from '../forms/Toggle';
 import { WhenBox } from '../forms/WhenBox';
 import { ChoiceField, TextField, WhenField } from '../forms/fields';
-import { LeagueGate, type LeagueProps } from './LeagueGate';
+import { LeagueGate } from './LeagueGate';
 import { RoundsPreview } from './RoundsPreview';
-import { type LeagueSet, fixturesIn, setOfOne, toFixturesOf, underSet } from './leagueSet';
+import { type LeagueSet, fixturesIn, toFixturesOf, underSet } from './leagueSet';
 
 const CYCLES = [
   { value: 1, label: 'Once' },
@@ -37,9 +37,7 @@ const sayGenerated = ({ added, removed }: Pick<SavedFixtures, 'added' | 'removed
     .filter(Boolean)
     .join(', ') || 'The league has these fixtures';
 
-const OneLeague = ({ league }: LeagueProps) => <Generate set={setOfOne(league)} />;
-
-export const GeneratePage = () => <LeagueGate page={OneLeague} adminOnly />;
+export const GeneratePage = () => <LeagueGate page={Generate} adminOnly />;
 
 export function Generate({ set }: { set: LeagueSet }) {
   const [leagues, divisions] = [useLeagueService(), useDivisionsService()];

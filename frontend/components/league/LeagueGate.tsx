@@ -1,16 +1,14 @@
-import { useLocalSearchParams } from 'expo-router';
 import type { ReactNode } from 'react';
 import { missing } from '@bowls/domain/common';
 import { type League, leagueFrom } from '@bowls/domain/league';
 import { EmptyState } from '../common/EmptyState';
-import type { Loading } from '../common/Loaded';
 import { ItemGate } from '../shell/ItemGate';
 import { Screen, type ScreenProps } from '../shell/Screen';
-import { setOfOne, toFixturesOf, underSet } from './leagueSet';
+import { type SetProps, setOfOne, toFixturesOf, underSet } from './leagueSet';
 
-export interface LeagueProps {
+/** `set` is the league alone, so that a screen which also serves divisions can be the `page`. */
+export interface LeagueProps extends SetProps {
   league: League;
-  query: Loading<unknown>;
 }
 
 /** Draws `page` once the league in the address has loaded. */
@@ -21,10 +19,12 @@ export function LeagueGate({
   page: (props: LeagueProps) => ReactNode;
   adminOnly?: boolean;
 }) {
-  const { id } = useLocalSearchParams<{ id: string }>();
   return (
-    <ItemGate kind="league" parent="/leagues" adminOnly={adminOnly}>
-      {(answer, query) => <Page key={id} league={leagueFrom(answer)} query={query} />}
+    <ItemGate kind="league" adminOnly={adminOnly}>
+      {(answer, query) => {
+        const league = leagueFrom(answer);
+        return <Page league={league} set={setOfOne(league)} query={query} />;
+      }}
     </ItemGate>
   );
 }

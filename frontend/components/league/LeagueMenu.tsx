@@ -1,14 +1,14 @@
 import { router } from 'expo-router';
 import { type League, sideWords } from '@bowls/domain/league';
-import { ItemMenu, opener } from '@/components/items/ItemMenu';
+import { ItemMenu } from '@/components/items/ItemMenu';
 import { useFileEntries } from '@/components/printing/useFileEntries';
-import { appPath } from '@/lib/navigation';
+import { openerUnder } from '@/lib/navigation';
 import type { MenuEntry } from '../common/Menu';
 import { type LeagueSet, setOfOne } from './leagueSet';
 
 /** The ways to give a league, or all its divisions, their fixtures. */
 export function fixtureSources({ path, leagues, divisions }: LeagueSet): MenuEntry[] {
-  const open = (rest: string) => () => router.push(appPath(path + rest));
+  const open = openerUnder(path);
   const { one } = sideWords(leagues[0]);
   return [
     {
@@ -29,12 +29,13 @@ export function fixtureSources({ path, leagues, divisions }: LeagueSet): MenuEnt
 
 export function LeagueMenu({ league }: { league: League }) {
   const files = useFileEntries('league', league);
-  const open = (rest: string) => opener('league', league.id, rest);
+  const set = setOfOne(league);
+  const open = openerUnder(set.path);
   return (
     <ItemMenu
       kind="league"
       item={league}
-      home="/leagues"
+
       edits={[
         {
           title: 'Edit league',
@@ -42,7 +43,7 @@ export function LeagueMenu({ league }: { league: League }) {
           icon: 'edit',
           onPress: open('/edit'),
         },
-        ...fixtureSources(setOfOne(league)),
+        ...fixtureSources(set),
         { title: 'Deductions and bonuses', icon: 'exposure', onPress: open('/deductions') },
       ]}
       files={files}

@@ -8,16 +8,15 @@ import { LeagueGate, type LeagueProps } from './LeagueGate';
 import { LeagueMenu } from './LeagueMenu';
 import { LeagueRules, LeagueTable } from './LeagueTable';
 import { TablesAndFixtures } from './TablesAndFixtures';
-import { setOfOne } from './leagueSet';
 
 export const LeaguePage = () => <LeagueGate page={OneLeague} />;
 
-function OneLeague({ league, query }: LeagueProps) {
+function OneLeague({ league, set, query }: LeagueProps) {
   const { group } = league;
   const club = useClub(league.clubId);
   return (
     <TablesAndFixtures
-      set={setOfOne(league)}
+      set={set}
       query={query}
       title={league.name}
       subtitle={group?.name ?? club?.name ?? counted(league.teams.length, sideWords(league).one)}

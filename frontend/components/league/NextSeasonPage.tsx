@@ -1,12 +1,11 @@
-import { todayIn } from '@bowls/domain/common';
-import { datesOf, nextSeasonName } from '@bowls/domain/league';
+import { nextSeasonName } from '@bowls/domain/league';
 import { LeagueForm } from './LeagueForm';
 import { LeagueGate, type LeagueProps, under } from './LeagueGate';
+import { seasonOf } from './leagueSet';
 
 export const NextSeasonPage = () => <LeagueGate page={NextSeason} adminOnly />;
 
-function NextSeason({ league }: LeagueProps) {
-  const firstDate = datesOf(league.fixtures)[0] ?? todayIn(league);
+function NextSeason({ league, set }: LeagueProps) {
   return (
     <LeagueForm
       {...under(league)}
@@ -18,7 +17,7 @@ function NextSeason({ league }: LeagueProps) {
         ...league,
         id: undefined,
         playBy: null,
-        name: nextSeasonName(league.name, Number(firstDate.slice(0, 4)) + 1),
+        name: nextSeasonName(league.name, seasonOf(set) + 1),
       }}
       note={`This makes a new league with the same ${league.playedBy} and points. The old one stays as it is.`}
     />

@@ -24,17 +24,15 @@ import { Text } from '../common/Text';
 import { Screen } from '../shell/Screen';
 import { DateStepper } from './DateStepper';
 import { NoFixtures } from './FixturesView';
-import { LeagueGate, type LeagueProps } from './LeagueGate';
+import { LeagueGate } from './LeagueGate';
 import { ResultFields, type ResultHandle } from './ResultFields';
-import { type LeagueSet, fixturesIn, setOfOne, stepsOf, toFixturesOf, underSet } from './leagueSet';
+import { type LeagueSet, fixturesIn, stepsOf, toFixturesOf, underSet } from './leagueSet';
 
 const TITLE = 'Enter results';
 // More than any night has. Games that are to be arranged may be a whole season's.
 const GAMES_AT_A_TIME = 120;
 
-const OneLeague = ({ league }: LeagueProps) => <Results set={setOfOne(league)} />;
-
-export const ResultsPage = () => <LeagueGate page={OneLeague} adminOnly />;
+export const ResultsPage = () => <LeagueGate page={Results} adminOnly />;
 
 export function Results({ set }: { set: LeagueSet }) {
   const { date } = useLocalSearchParams<{ date?: string }>();

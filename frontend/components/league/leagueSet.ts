@@ -1,7 +1,9 @@
+import { todayIn } from '@bowls/domain/common';
 import {
   type Divisions,
   type League,
   type MatchDay,
+  datesOf,
   divisionsPath,
   leagueTitle,
   sayDay,
@@ -38,6 +40,9 @@ export const setOfDivisions = (divisions: Divisions, leagues: LeagueSet['leagues
 });
 
 export const fixturesIn = ({ leagues }: LeagueSet) => leagues.flatMap(({ fixtures }) => fixtures);
+
+/** The year of the first fixture, or else this year. */
+export const seasonOf = (set: LeagueSet) => Number((datesOf(fixturesIn(set))[0] ?? todayIn(set)).slice(0, 4));
 
 /** Match days as `DateStepper` takes them. */
 export const stepsOf = (days: MatchDay[]) =>

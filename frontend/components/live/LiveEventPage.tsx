@@ -22,7 +22,7 @@ const REFETCH_MS = 10_000;
 
 export function LiveEventPage() {
   return (
-    <ItemGate kind="liveEvent" parent="/live" refetchInterval={REFETCH_MS}>
+    <ItemGate kind="liveEvent" refetchInterval={REFETCH_MS}>
       {(event, query) => <Event event={event} query={query} />}
     </ItemGate>
   );
@@ -37,7 +37,7 @@ function Event({ event, query }: { event: LiveEvent; query: Loading<LiveEvent> }
       subtitle={`${isLive ? 'Live since' : 'Played'} ${sayInstant(event.startedAt, event.timeZone)}`}
       parent="/live"
       onRefresh={query.refetch}
-      actions={<ItemMenu kind="liveEvent" item={event} home="/live" />}
+      actions={<ItemMenu kind="liveEvent" item={event} />}
       footer={isLive && <ListenButton event={event} quiet={isAdmin} />}
     >
       <Freshness query={query} />

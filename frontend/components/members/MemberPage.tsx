@@ -5,6 +5,8 @@ import type { Club } from '@bowls/domain/clubs';
 import { type MemberInFull, memberForm, memberValues, sayMember } from '@bowls/domain/members';
 import { useEditor } from '@/hooks/editor/useEditor';
 import { useAction } from '@/hooks/useAction';
+import { useClubTopic } from '@/hooks/useClubList';
+import { useLastKnown } from '@/hooks/useLastKnown';
 import { goBack } from '@/lib/navigation';
 import { memberQuery, membersQuery, useMemberService } from '@/services/members';
 import { toast } from '@/store/toasts';
@@ -15,13 +17,12 @@ import { Menu } from '../common/Menu';
 import { Section } from '../common/Section';
 import { ShowMore } from '../common/ShowMore';
 import { EditorScreen } from '../forms/EditorFrame';
-import { TextField } from '../forms/fields';
+import { SIGNED_INPUT, TextField } from '../forms/fields';
 import { ClubGate } from '../shell/ClubGate';
 import { Screen } from '../shell/Screen';
 import { MemberAccounts } from './MemberAccounts';
 import { NameChoiceSheet } from './NameList';
 import { PartSheet } from './PartSheet';
-import { useMemberNews } from './useMembers';
 
 const SCREEN = { title: 'Member', parent: '/members' } as const;
 const leave = () => goBack(SCREEN.parent);
@@ -43,13 +44,9 @@ export function MemberPage() {
 }
 
 function StoredMember({ club, id }: { club: Club; id: string }) {
-  useMemberNews(club.id);
+  useClubTopic(club.id);
   const query = useQuery(memberQuery(club.id, id));
-  const current = shownData(query);
-  // An editor outlives its member's removal, so that what was typed does not vanish unexplained.
-  const [first, setFirst] = useState(current);
-  if (current && !first) setFirst(current);
-  const member = current ?? first;
+  const member = useLastKnown(shownData(query));
   if (member) return <MemberEditor club={club} member={member} />;
   return (
     <Screen {...SCREEN}>
@@ -110,7 +107,7 @@ function MemberEditor({ club, member }: { club: Club; member?: MemberInFull }) {
           name="handicap"
           label="Handicap (optional)"
           hint="Such as 4 or -2."
-          keyboardType="numbers-and-punctuation"
+          {...SIGNED_INPUT}
         />
       </Card>
       {member && <MemberAccounts club={club} member={member} />}

@@ -1,6 +1,5 @@
 import { router } from 'expo-router';
 import { useState } from 'react';
-import type { Club } from '@bowls/domain/clubs';
 import { counted } from '@bowls/domain/common';
 import type { Member } from '@bowls/domain/members';
 import { Button } from '../common/Button';
@@ -10,27 +9,21 @@ import { Loaded } from '../common/Loaded';
 import { Menu } from '../common/Menu';
 import { Pill } from '../common/Pill';
 import { Row } from '../common/layout';
-import { ClubGate } from '../shell/ClubGate';
+import { AdminGate, type AdminProps } from '../shell/ClubGate';
 import { Screen } from '../shell/Screen';
 import { SlipsSheet } from './Invitations';
 import { NameList } from './NameList';
 import { useMembers } from './useMembers';
 
-const SCREEN = { title: 'Members', parent: '/settings' } as const;
+export const MembersPage = () => <AdminGate title="Members" parent="/settings" page={Members} />;
 
-export const MembersPage = () => (
-  <ClubGate {...SCREEN} adminOnly>
-    {(club) => <Members key={club.id} club={club} />}
-  </ClubGate>
-);
-
-function Members({ club }: { club: Club }) {
+function Members({ club, screen }: AdminProps) {
   const query = useMembers(club.id);
   const [isPrinting, setIsPrinting] = useState(false);
   const members = query.data?.items;
   return (
     <Screen
-      {...SCREEN}
+      {...screen}
       subtitle={members ? `${club.name} · ${counted(members.length, 'member')}` : club.name}
       onRefresh={query.refetch}
       actions={

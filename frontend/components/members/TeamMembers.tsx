@@ -3,6 +3,7 @@ import { useState } from 'react';
 import type { League } from '@bowls/domain/league';
 import type { TeamMember } from '@bowls/domain/members';
 import { useAction } from '@/hooks/useAction';
+import { useClubTopic } from '@/hooks/useClubList';
 import { membersQuery, teamMembersQuery, useMemberService } from '@/services/members';
 import { Button } from '../common/Button';
 import { Card } from '../common/Card';
@@ -11,7 +12,6 @@ import { MenuSheet } from '../common/Menu';
 import { Section } from '../common/Section';
 import { Text } from '../common/Text';
 import { NameChoiceSheet } from './NameList';
-import { useMemberNews } from './useMembers';
 
 /** For admins: who plays for a team, and who captains it. */
 export function TeamMembers({
@@ -21,7 +21,7 @@ export function TeamMembers({
   league: League;
   teamId: string;
 }) {
-  useMemberNews(clubId);
+  useClubTopic(clubId);
   const service = useMemberService(clubId);
   const players = useQuery(teamMembersQuery(clubId, id, teamId)).data?.items;
   const [open, setOpen] = useState<TeamMember | 'add'>();

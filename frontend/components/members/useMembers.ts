@@ -1,17 +1,12 @@
-import { useIsFocused } from '@react-navigation/native';
 import { useQuery } from '@tanstack/react-query';
 import { type Format, nameKey } from '@bowls/domain/common';
 import { playersOf } from '@bowls/domain/knockout';
-import { clubTopic } from '@bowls/domain/notices';
-import { useTopic } from '@/hooks/usePush';
+import { useClubTopic } from '@/hooks/useClubList';
 import { membersQuery } from '@/services/members';
-
-/** Has the stream say when the club's members change, while the screen is in front. */
-export const useMemberNews = (clubId: string) => useTopic(useIsFocused() ? clubTopic(clubId) : undefined);
 
 /** For admins. */
 export function useMembers(clubId: string) {
-  useMemberNews(clubId);
+  useClubTopic(clubId);
   return useQuery(membersQuery(clubId));
 }
 

@@ -1,28 +1,23 @@
 import { useQuery } from '@tanstack/react-query';
-import type { Club } from '@bowls/domain/clubs';
 import { useAction } from '@/hooks/useAction';
 import { joinLinkQuery } from '@/services/accounts';
 import { downloadPoster } from '@/services/publicPages';
 import { Button } from '../common/Button';
 import { Loaded } from '../common/Loaded';
 import { Text } from '../common/Text';
-import { ClubGate } from '../shell/ClubGate';
+import { AdminGate, type AdminProps } from '../shell/ClubGate';
 import { Screen } from '../shell/Screen';
 import { LinkCard } from './LinkCard';
 
-const TITLE = 'Join link and poster';
-
 export const JoinLinkPage = () => (
-  <ClubGate title={TITLE} parent="/settings" adminOnly>
-    {(club) => <JoinLink key={club.id} club={club} />}
-  </ClubGate>
+  <AdminGate title="Join link and poster" parent="/settings" page={JoinLink} />
 );
 
-function JoinLink({ club }: { club: Club }) {
+function JoinLink({ club, screen }: AdminProps) {
   const query = useQuery(joinLinkQuery(club.id));
   const printing = useAction(() => downloadPoster(club));
   return (
-    <Screen title={TITLE} subtitle={club.name} parent="/settings">
+    <Screen {...screen}>
       <Text>
         Whoever scans the code or opens the link creates an account, and already follows {club.name}.
       </Text>

@@ -14,23 +14,17 @@ import { Section } from '../common/Section';
 import { Sheet } from '../common/Sheet';
 import { Text } from '../common/Text';
 import { Toggle } from '../forms/Toggle';
-import { ClubGate } from '../shell/ClubGate';
+import { AdminGate, type AdminProps } from '../shell/ClubGate';
 import { Screen } from '../shell/Screen';
 import { EMBED_TITLE, EmbedSheet } from './EmbedSheet';
 import { LinkCard } from './LinkCard';
 
-const TITLE = 'Public page';
+export const PublicPageSettings = () => <AdminGate title="Public page" parent="/settings" page={Settings} />;
 
-export const PublicPageSettings = () => (
-  <ClubGate title={TITLE} parent="/settings" adminOnly>
-    {(club) => <Settings key={club.id} club={club} />}
-  </ClubGate>
-);
-
-function Settings({ club }: { club: Club }) {
+function Settings({ club, screen }: AdminProps) {
   const query = useQuery(publicPageQuery(club.id));
   return (
-    <Screen title={TITLE} subtitle={club.name} parent="/settings" onRefresh={query.refetch}>
+    <Screen {...screen} onRefresh={query.refetch}>
       <Loaded query={query}>
         {({ url, ...options }) =>
           url ? <PageOn club={club} url={url} options={options} /> : <PageOff club={club} />

@@ -11,7 +11,7 @@ import { type Reporting, useReportEditor } from './useReportEditor';
 export function TieReportPage() {
   const { tieId } = useLocalSearchParams<{ tieId: string }>();
   return (
-    <ItemGate kind="competition" parent="/">
+    <ItemGate kind="competition">
       {(draw) => {
         const { clubId, name, playBy, timeZone } = draw;
         const tie = draw.ties.find(({ id }) => id === tieId);

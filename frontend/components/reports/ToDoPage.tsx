@@ -1,5 +1,4 @@
 import { router } from 'expo-router';
-import type { Club } from '@bowls/domain/clubs';
 import { type DueTie, type ToDo, countToDo, overdueAsText, sayDeadline } from '@bowls/domain/reports';
 import { useAction } from '@/hooks/useAction';
 import { shareText } from '@/lib/share';
@@ -17,20 +16,16 @@ import { Text } from '../common/Text';
 import { Toggle } from '../forms/Toggle';
 import { competitionHref } from '../knockout/CompetitionGate';
 import { usePublicLink, withLink } from '../publicPages/usePublicLink';
-import { ClubGate } from '../shell/ClubGate';
+import { AdminGate, type AdminProps } from '../shell/ClubGate';
 import { Screen } from '../shell/Screen';
 import { ReportCards } from './ReportCards';
 import { useToDo } from './useToDo';
 
 const AT_A_TIME = 10;
 
-export const ToDoPage = () => (
-  <ClubGate title="To do" parent="/" adminOnly>
-    {(club) => <ClubToDo key={club.id} club={club} />}
-  </ClubGate>
-);
+export const ToDoPage = () => <AdminGate title="To do" parent="/" page={ClubToDo} />;
 
-function ClubToDo({ club }: { club: Club }) {
+function ClubToDo({ club, screen }: AdminProps) {
   const query = useToDo(club.id);
   const service = useToDoService(club.id);
   const instruct = useAction((isGiven: boolean) => service.instruct(isGiven));
@@ -38,7 +33,7 @@ function ClubToDo({ club }: { club: Club }) {
   const share = useAction(() => shareText(withLink(overdueAsText(club.name, query.data?.ties ?? []), link)));
 
   return (
-    <Screen title="To do" subtitle={club.name} parent="/" onRefresh={query.refetch}>
+    <Screen {...screen} onRefresh={query.refetch}>
       <Loaded query={query}>
         {(list) => {
           const { reports, claims, ties, instructedBy } = list;

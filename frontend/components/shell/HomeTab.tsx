@@ -33,11 +33,7 @@ interface Props<Tab extends keyof typeof TABS> {
 
 /** One of Home's five tabs: the chosen club's list of that kind. */
 export function HomeTab<Tab extends keyof typeof TABS>(props: Props<Tab>) {
-  return (
-    <ClubGate title={TABS[props.tab].label}>
-      {(club) => <ClubTab key={club.id} {...props} club={club} />}
-    </ClubGate>
-  );
+  return <ClubGate title={TABS[props.tab].label}>{(club) => <ClubTab {...props} club={club} />}</ClubGate>;
 }
 
 function ClubTab<Tab extends keyof typeof TABS>({

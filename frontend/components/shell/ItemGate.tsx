@@ -1,4 +1,4 @@
-import { type Href, useLocalSearchParams } from 'expo-router';
+import { useLocalSearchParams } from 'expo-router';
 import type { ReactNode } from 'react';
 import { capitalised } from '@bowls/domain/common';
 import { ITEM_KINDS, type ItemKind } from '@bowls/domain/items';
@@ -6,16 +6,16 @@ import { Skeleton } from '@/components/common/Skeleton';
 import { useClub, useIsAdmin } from '@/hooks/useClubs';
 import { useItem } from '@/hooks/useItem';
 import type { Items } from '@/services/items';
-import { EmptyState } from '../common/EmptyState';
 import { type Loading, NotLoaded, shownData } from '../common/Loaded';
 import { ClubOffer } from '../publicPages/ClubOffer';
+import { AdminsOnly } from './AdminsOnly';
 import { Screen } from './Screen';
+import { HOME_OF } from './tabs';
 
 const SHAPES = { competition: 'score', league: 'table', fixtureList: 'dated', liveEvent: 'score' } as const;
 
 interface Props<Kind extends ItemKind> {
   kind: Kind;
-  parent: Href;
   adminOnly?: boolean;
   refetchInterval?: number;
   /** Draws the whole `Screen`. Give `query` to `Freshness` and to pull to refresh. */
@@ -23,13 +23,7 @@ interface Props<Kind extends ItemKind> {
 }
 
 /** Loads the item named by the route's `[id]`, and stands in for the screen until it can be shown. */
-export function ItemGate<Kind extends ItemKind>({
-  kind,
-  parent,
-  adminOnly,
-  refetchInterval,
-  children,
-}: Props<Kind>) {
+export function ItemGate<Kind extends ItemKind>({ kind, adminOnly, refetchInterval, children }: Props<Kind>) {
   const { id } = useLocalSearchParams<{ id: string }>();
   const query = useItem(kind, id, { refetchInterval: refetchInterval ?? false });
   const item = shownData(query);
@@ -37,18 +31,14 @@ export function ItemGate<Kind extends ItemKind>({
   const isAdmin = useIsAdmin(item?.clubId);
 
   if (item && (isAdmin || !adminOnly))
-    return <ClubOffer clubId={item.clubId}>{children(item, query)}</ClubOffer>;
+    return (
+      <ClubOffer key={item.id} clubId={item.clubId}>
+        {children(item, query)}
+      </ClubOffer>
+    );
   return (
-    <Screen title={item?.name ?? capitalised(ITEM_KINDS[kind].noun)} parent={parent}>
+    <Screen title={item?.name ?? capitalised(ITEM_KINDS[kind].noun)} parent={HOME_OF[kind]}>
       {club ? <AdminsOnly /> : <NotLoaded query={query} skeleton={<Skeleton shape={SHAPES[kind]} />} />}
     </Screen>
   );
 }
-
-export const AdminsOnly = () => (
-  <EmptyState
-    icon="lock"
-    title="You can't change this"
-    message="Only the club's admins can. Ask your match secretary."
-  />
-);

@@ -13,6 +13,14 @@ export const TABS = {
   },
 } as const;
 
+/** The tab that lists each kind of item. */
+export const HOME_OF = {
+  competition: TABS.index.href,
+  league: TABS.leagues.href,
+  fixtureList: TABS.fixtures.href,
+  liveEvent: TABS.live.href,
+};
+
 const REACHED_FROM: Record<string, string> = {
   reminders: '/fixtures',
   archive: '/scorecards',

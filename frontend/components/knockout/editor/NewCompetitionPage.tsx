@@ -3,11 +3,11 @@ import { ClubGate } from '../../shell/ClubGate';
 import { CompetitionEditor } from './CompetitionEditor';
 
 export function NewCompetitionPage() {
-  // An earlier competition that is being copied may be another of the admin's clubs'.
+  // A competition that is being copied may belong to a club other than the one that Home shows.
   const params = useLocalSearchParams<{ club?: string }>();
   return (
-    <ClubGate title="New competition" parent="/" adminOnly>
-      {(club) => <CompetitionEditor key={club.id} clubId={params.club ?? club.id} />}
+    <ClubGate title="New competition" parent="/" adminOnly clubId={params.club}>
+      {(club) => <CompetitionEditor clubId={club.id} />}
     </ClubGate>
   );
 }
