@@ -1,15 +1,14 @@
 import type { FastifyPluginAsync } from 'fastify';
-import { serializerCompiler } from 'fastify-type-provider-zod';
 import { field, missing } from '@bowls/domain/common';
 import type { Context } from '../context';
 import { ROUTES } from '../routes';
 import { identify } from '../services/accounts/sessions';
 import { itemSender } from './sendItem';
-import { validate } from './validate';
+import { serialise, validate } from './validate';
 
 export const api: FastifyPluginAsync<{ context: Context }> = async (app, { context }) => {
   app.setValidatorCompiler(validate);
-  app.setSerializerCompiler(serializerCompiler);
+  app.setSerializerCompiler(serialise);
   app.decorateRequest('caller');
   app.decorateReply('sendItem', itemSender(context));
   app.removeContentTypeParser('text/plain');

@@ -1,4 +1,4 @@
-import type { FastifySchemaCompiler } from 'fastify';
+import type { FastifySchemaCompiler, FastifySerializerCompiler } from 'fastify';
 import * as z from 'zod';
 import { Refusal, brokenRule } from '@bowls/domain/common';
 
@@ -28,11 +28,24 @@ function refusalFor(issues: z.core.$ZodIssue[]) {
   return new Refusal('rule', 'invalid', message, { fields });
 }
 
-export const validate: FastifySchemaCompiler<z.ZodType> =
-  ({ schema, httpPart }) =>
-  (input) => {
+/** A compiled schema parses several times as fast. Compiling waits for its first use, to keep start-up quick. */
+function compiledOnUse(schema: z.ZodType) {
+  let compiled: z.ZodType | undefined;
+  return () => (compiled ??= z.compile(schema));
+}
+
+export const validate: FastifySchemaCompiler<z.ZodType> = ({ schema, httpPart }) => {
+  const compiled = compiledOnUse(schema);
+  return (input) => {
     if (httpPart === 'body' && isCrammed(input))
       return { error: brokenRule('invalid', 'That request has too many fields.') };
-    const { data, error } = schema.safeParse(input, { reportInput: true });
+    const { data, error } = compiled().safeParse(input, { reportInput: true });
     return error ? { error: refusalFor(error.issues) } : { value: data };
   };
+};
+
+/** An answer is checked against its schema, and loses any field that is not in it. */
+export const serialise: FastifySerializerCompiler<z.ZodType> = ({ schema }) => {
+  const compiled = compiledOnUse(schema);
+  return (answer) => JSON.stringify(compiled().parse(answer));
+};
