@@ -1,15 +1,16 @@
 import { Worker } from 'node:worker_threads';
 import { Refusal } from '@bowls/domain/common';
+import { type Packed, pack, unpack } from './packing';
 
 export type Registry = Record<string, () => Promise<(...input: never[]) => unknown>>;
 
 export interface JobRequest {
   name: string;
-  input: unknown[];
+  input: Packed[];
   memoryMb: number;
 }
 
-export type JobAnswer = { output: unknown } | { refusal: ConstructorParameters<typeof Refusal> };
+export type JobAnswer = { output: Packed } | { refusal: ConstructorParameters<typeof Refusal> };
 
 /** V8's heap limit does not count buffers, such as an unzipped file, and a busy job lets no timer of its own run. */
 const watchMemory = (megabytes: number) =>
@@ -26,7 +27,7 @@ export function answerJobs(jobs: Registry) {
     isWatched = true;
     try {
       const job = await jobs[name]?.();
-      return { output: await job?.(...(input as never[])) };
+      return { output: await pack(await job?.(...(input.map(unpack) as never[]))) };
     } catch (error) {
       if (error instanceof Refusal)
         return { refusal: [error.kind, error.code, error.message, error.details] };

@@ -2,7 +2,9 @@ import pLimit, { type LimitFunction } from 'p-limit';
 import { Tinypool } from 'tinypool';
 import { Refusal } from '@bowls/domain/common';
 import type { Caller } from '../context';
+import { giveWay } from '../giveWay';
 import type { JobAnswer, JobRequest, Registry } from './answerJobs';
+import { pack, unpack } from './packing';
 
 export interface PoolLimits {
   workers: number;
@@ -48,7 +50,12 @@ export function workerPool<Jobs extends Registry>(entry: URL, limits: PoolLimits
   const siteQueue = pLimit(limits.workers);
   const accountQueues = new Map<string, LimitFunction>();
 
-  async function send(request: JobRequest): Promise<JobAnswer> {
+  async function send(name: string, input: unknown[]): Promise<JobAnswer> {
+    const request: JobRequest = {
+      name,
+      input: await Promise.all(input.map(pack)),
+      memoryMb: limits.memoryMb,
+    };
     const signal = AbortSignal.timeout(limits.seconds * 1000);
     try {
       return await pool.run(request, { signal });
@@ -71,9 +78,11 @@ export function workerPool<Jobs extends Registry>(entry: URL, limits: PoolLimits
       const message = 'The server is busy with other files. Try again in a minute.';
       throw new Refusal('unavailable', 'busy', message, RETRY);
     }
-    const answer = await siteQueue(send, { name, input, memoryMb: limits.memoryMb });
+    const answer = await siteQueue(send, name, input);
     if ('refusal' in answer) throw new Refusal(...answer.refusal);
-    return answer.output;
+    const output = unpack(answer.output);
+    await giveWay();
+    return output;
   }) as RunJob<Jobs>;
 
   /** An account's work runs one piece at a time, so it takes one worker, or one place in the site's queue, at most. */

@@ -1,6 +1,7 @@
-import { setImmediate as giveWay, setTimeout as sleep } from 'node:timers/promises';
+import { setTimeout as sleep } from 'node:timers/promises';
 import pLimit, { type LimitFunction } from 'p-limit';
 import { Refusal } from '@bowls/domain/common';
+import { giveWay } from '../giveWay';
 
 const MOST_WAITING = { lookUps: 500, pages: 50 };
 /** After making a page the queue rests for this many times as long, which leaves members three quarters of the process. */

@@ -1,4 +1,3 @@
-import { setImmediate as giveWay } from 'node:timers/promises';
 import { missing } from '@bowls/domain/common';
 import type { ItemHead } from '@bowls/domain/items';
 import { publicCompetition, publicCopy, publicPath } from '@bowls/domain/publicPages';
@@ -6,6 +5,7 @@ import type { Context } from '../context';
 import { findItem } from '../database/items/items';
 import type { OpenClub } from '../database/publicPages/pages';
 import type { Db } from '../database/tables';
+import { giveWay } from '../giveWay';
 import { fixtureListView } from '../services/fixtures/read';
 import type { ItemView } from '../services/items/readItem';
 import { revisionCache } from '../services/items/revisionCache';

@@ -29,8 +29,12 @@ export interface Loss {
 }
 
 /** Tells one list of lines from another. It guards against change, not against forgery. */
-export const fingerprint = (lines: string[]) =>
-  `${lines.length}.${[...lines.join('\n')].reduce((hash, letter) => (Math.imul(hash, 31) + letter.charCodeAt(0)) >>> 0, 0)}`;
+export function fingerprint(lines: string[]) {
+  const text = lines.join('\n');
+  let hash = 0;
+  for (let at = 0; at < text.length; at++) hash = (Math.imul(hash, 31) + text.charCodeAt(at)) | 0;
+  return `${lines.length}.${hash >>> 0}`;
+}
 
 /** Refuses a write, with the question to ask, until the caller has agreed to just these lines. */
 export function requireConsent({ agreed, confirmClear }: Consent, { message, results, ...question }: Loss) {

@@ -36,6 +36,10 @@ export function diffRows<Row extends { id: string }>(
 
 export const savedRows = <Row>({ changes }: RowChanges<Row>) => changes.map(({ after }) => after);
 
+/** The stored rows that a save alters or removes. */
+export const outgoingIds = ({ changes, removed }: RowChanges<{ id: string }>) =>
+  [...removed, ...changes.flatMap(({ before }) => before ?? [])].map(({ id }) => id);
+
 /** The patch that does the same to the array called `name` in a copy of the item. */
 export const patchOf = (name: string, diff: RowChanges<{ id: string }>): Patch => ({
   rows: { [name]: savedRows(diff) },

@@ -7,9 +7,9 @@ import type { Competition, Entrant, NextTie, ShownTie, Tie } from './schemas';
 import { sayPairing, sideName, stageName, stageTitle } from './words';
 
 export const showTie = (tie: Tie, timeZone: string): ShownTie => ({
-  ...tie,
   scheduledAt: tie.date && tie.time && clubInstant(tie.date, tie.time, timeZone).toISOString(),
   status: isDecided(tie) ? 'played' : tie.date ? 'scheduled' : 'pending',
+  ...tie,
 });
 
 export const statusOf = (published: boolean, isFinalDecided: boolean): Competition['status'] =>

@@ -184,7 +184,7 @@ export const meetingKey = ({ date, homeId, awayId }: Meeting) => `${date} ${home
 export function fixtureMatcher(stored: Fixture[]) {
   const byKey = new Map<string, Fixture[]>();
   const list = (fixture: Fixture, date: string | null) => {
-    const key = meetingKey({ ...fixture, date });
+    const key = meetingKey({ date, homeId: fixture.homeId, awayId: fixture.awayId });
     const listed = byKey.get(key);
     if (listed) listed.push(fixture);
     else byKey.set(key, [fixture]);

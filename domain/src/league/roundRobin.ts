@@ -70,7 +70,7 @@ function againstStored({ fixtures }: Division, rounds: Round<Side>[], plan: Roun
     const game = { homeId: home.id, awayId: away.id };
     if (settled.size > 0 && settled.has(pairKey(game))) return false;
     const time = date && plan.time;
-    const stored = match({ ...game, date, time });
+    const stored = match({ date, time, ...game });
     if (!stored) return true;
     if (unwanted.has(stored) && (stored.date !== date || stored.time !== time)) return true;
     unwanted.delete(stored);

@@ -35,8 +35,9 @@ export function reviseTeams(
   );
   if (teams.length < 2) throw brokenRule('too_few_teams', `A league needs at least two ${many}`, 'teams');
 
+  const keys = teams.map(({ name }) => nameKey(name));
   teams.forEach(({ id, name }, index) => {
-    const first = teams.findIndex((other) => other.id === id || nameKey(other.name) === nameKey(name));
+    const first = teams.findIndex((other, at) => other.id === id || keys[at] === keys[index]);
     if (first < index) {
       const message = `“${name}” is listed twice, as ${many} ${first + 1} and ${index + 1}`;
       throw brokenRule('duplicate_team', message, `teams.${index}.name`);

@@ -1,5 +1,5 @@
 import { LIMITS } from '@bowls/domain/common';
-import { inBatches } from '../batches';
+import { insertAll } from '../batches';
 import type { Db, Tables } from '../tables';
 
 type NewLine = Omit<Tables['history'], 'charactersSoFar'>;
@@ -20,8 +20,8 @@ export async function insertHistory(db: Db, lines: NewLine[]) {
     .limit(1)
     .executeTakeFirst();
   let total = last?.charactersSoFar ?? 0;
-  const rows = lines.map((line) => ({ ...line, charactersSoFar: (total += charactersIn(line)) }));
-  await inBatches(rows, (batch) => db.insertInto('history').values(batch).execute());
+  const rows = lines.map((line) => ({ charactersSoFar: (total += charactersIn(line)), ...line }));
+  await insertAll(db, rows, (batch) => db.insertInto('history').values(batch));
   if (total <= LIMITS.historyCharacters) return;
 
   const oldestKept = linesOf(db, itemId)

@@ -1,6 +1,6 @@
-import { diffRows, savedRows } from '@bowls/domain/items';
-import { type Knockout, USUAL_PLAN } from '@bowls/domain/knockout';
-import { inBatches } from '../batches';
+import { diffRows, outgoingIds, savedRows } from '@bowls/domain/items';
+import { type Entrant, type Knockout, USUAL_PLAN } from '@bowls/domain/knockout';
+import { inBatches, insertAll } from '../batches';
 import { fromJson, toJson } from '../json';
 import type { Db } from '../tables';
 import { deleteTies, entrantsIn, saveTies, tiesOf } from './ties';
@@ -30,6 +30,16 @@ export async function loadKnockout(db: Db, id: string, name: string, published: 
   };
 }
 
+async function saveEntrants(db: Db, competitionId: string, before: Entrant[], after: Entrant[]) {
+  const rowsOf = (entrants: Entrant[]) =>
+    entrants.map((entrant, position) => ({ competitionId, position, ...entrant }));
+  const diff = diffRows(rowsOf(before), rowsOf(after));
+  await inBatches(outgoingIds(diff), (ids) =>
+    db.deleteFrom('entrants').where('competitionId', '=', competitionId).where('id', 'in', ids).execute(),
+  );
+  await insertAll(db, savedRows(diff), (batch) => db.insertInto('entrants').values(batch));
+}
+
 /** Writes only what differs. The rules keep the identity of whatever they leave alone. */
 export async function saveKnockout(db: Db, before: Knockout, after: Knockout) {
   const { id, format, notes, draw, drawPlan, entrants, ties } = after;
@@ -55,11 +65,7 @@ export async function saveKnockout(db: Db, before: Knockout, after: Knockout) {
     .onConflict((clash) => clash.column('id').doUpdateSet(columns))
     .execute();
 
-  if (entrants !== before.entrants) {
-    await db.deleteFrom('entrants').where('competitionId', '=', id).execute();
-    const rows = entrants.map((entrant, position) => ({ ...entrant, competitionId: id, position }));
-    await inBatches(rows, (batch) => db.insertInto('entrants').values(batch).execute());
-  }
+  if (entrants !== before.entrants) await saveEntrants(db, id, before.entrants, entrants);
   if (draw !== before.draw) await deleteTies(db, id);
   await saveTies(db, savedRows(diffRows(before.ties, ties)));
 }

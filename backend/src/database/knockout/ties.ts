@@ -1,5 +1,5 @@
 import { type Draw, type Place, type Tie, placesAround } from '@bowls/domain/knockout';
-import { inBatches } from '../batches';
+import { insertAll } from '../batches';
 import { fromJson, toJson } from '../json';
 import type { Db } from '../tables';
 import { incoming } from '../upserts';
@@ -20,8 +20,8 @@ const fromRow = ({ place, ...row }: TieRow): Tie => ({
 });
 
 const toRow = (tie: Tie): TieRow => ({
-  ...tie,
   place: placeOf(tie),
+  ...tie,
   isBye: tie.isBye ? 1 : 0,
   isAutomatic: tie.isAutomatic ? 1 : 0,
   sets: toJson(tie.sets),
@@ -74,12 +74,11 @@ const CHANGEABLE = [
 ];
 
 export const saveTies = (db: Db, ties: Tie[]) =>
-  inBatches(ties.map(toRow), (batch) =>
+  insertAll(db, ties.map(toRow), (batch) =>
     db
       .insertInto('ties')
       .values(batch)
-      .onConflict((clash) => clash.column('id').doUpdateSet(incoming(CHANGEABLE)))
-      .execute(),
+      .onConflict((clash) => clash.column('id').doUpdateSet(incoming(CHANGEABLE))),
   );
 
 export const deleteTies = (db: Db, competitionId: string) =>

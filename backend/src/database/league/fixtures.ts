@@ -1,17 +1,20 @@
 import type { Side } from '@bowls/domain/common';
-import type { Fixture } from '@bowls/domain/league';
-import { inBatches } from '../batches';
+import type { Fixture, FixtureChange } from '@bowls/domain/league';
+import { inBatches, insertAll } from '../batches';
+import { fromJson, toJson } from '../json';
 import type { Db } from '../tables';
+import { incoming } from '../upserts';
 import type { StoredFixture } from './tables';
 
 // Rows hold team ids, so a rename touches no fixture.
 function named(rows: StoredFixture[], teams: Side[]): Fixture[] {
   const names = new Map(teams.map(({ id, name }) => [id, name]));
   return rows.map((row) => ({
-    ...row,
     home: names.get(row.homeId) ?? '',
     away: names.get(row.awayId) ?? '',
-    rinks: row.rinks === null ? null : JSON.parse(row.rinks),
+    // The spread comes after the new fields: before them, V8 gives each row a shape of its own and is ten times slower.
+    ...row,
+    rinks: fromJson(row.rinks),
   }));
 }
 
@@ -62,11 +65,23 @@ export const gamesBetween = (db: Db, clubId: string, first: string, last: string
     .where('date', '<=', last)
     .execute();
 
-export const insertFixtures = (db: Db, fixtures: Fixture[]) =>
-  inBatches(
-    fixtures.map(({ home, away, rinks, ...row }) => ({ ...row, rinks: rinks && JSON.stringify(rinks) })),
-    (batch) => db.insertInto('leagueFixtures').values(batch).execute(),
+const toRow = ({ home, away, rinks, ...row }: Fixture): StoredFixture => ({ rinks: toJson(rinks), ...row });
+
+const CHANGES = incoming([
+  ...(['date', 'time', 'venue', 'homeId', 'awayId', 'movedFrom', 'version'] as const),
+  ...(['status', 'concededBy', 'homeShots', 'awayShots', 'homePoints', 'awayPoints', 'rinks'] as const),
+]);
+
+/** Only a fixture that was read under its league's lock is overwritten. A new one whose id is taken fails. */
+export async function storeChanges(db: Db, changes: FixtureChange[]) {
+  const rowsOf = (isNew: boolean) =>
+    changes.filter(({ before }) => !before === isNew).map(({ after }) => toRow(after));
+  const insert = (batch: StoredFixture[]) => db.insertInto('leagueFixtures').values(batch);
+  await insertAll(db, rowsOf(true), insert);
+  await insertAll(db, rowsOf(false), (batch) =>
+    insert(batch).onConflict((clash) => clash.column('id').doUpdateSet(CHANGES)),
   );
+}
 
 export const deleteFixtures = (db: Db, fixtures: Fixture[]) =>
   inBatches(

@@ -1,4 +1,4 @@
-import { inBatches } from '../batches';
+import { insertAll } from '../batches';
 import type { Db } from '../tables';
 
 /**
@@ -25,14 +25,14 @@ export async function carryTeamsOver(db: Db, clubId: string, leagueId: string, t
       .selectAll()
       .where('leagueId', 'in', [...new Set(latest.values())])
       .execute();
-    await inBatches(
+    await insertAll(
+      db,
       rows.filter((row) => latest.get(row.teamId) === row.leagueId).map((row) => ({ ...row, leagueId })),
       (batch) =>
         db
           .insertInto(table)
           .values(batch)
-          .onConflict((clash) => clash.doNothing())
-          .execute(),
+          .onConflict((clash) => clash.doNothing()),
     );
   }
 }

@@ -1,5 +1,5 @@
 import type { LeagueSettings } from '@bowls/domain/league';
-import { inBatches } from '../batches';
+import { insertAll } from '../batches';
 import { itemHeads } from '../items/items';
 import type { Db } from '../tables';
 
@@ -62,26 +62,22 @@ export async function storeSettings(db: Db, leagueId: string, settings: LeagueSe
     .execute();
 
   await db.deleteFrom('leagueTeams').where('leagueId', '=', leagueId).execute();
-  await db
-    .insertInto('leagueTeams')
-    .values(
-      teams.map((team, place) => ({
-        ...team,
-        leagueId,
-        place,
-        green: greens.find(({ teamId }) => teamId === team.id)?.green ?? null,
-      })),
-    )
-    .execute();
-
-  await db.deleteFrom('leagueAdjustments').where('leagueId', '=', leagueId).execute();
-  await inBatches(
-    adjustments.map(({ team, ...row }, place) => ({
-      ...row,
+  await insertAll(
+    db,
+    teams.map((team, place) => ({
       leagueId,
       place,
+      green: greens.find(({ teamId }) => teamId === team.id)?.green ?? null,
+      ...team,
     })),
-    (batch) => db.insertInto('leagueAdjustments').values(batch).execute(),
+    (batch) => db.insertInto('leagueTeams').values(batch),
+  );
+
+  await db.deleteFrom('leagueAdjustments').where('leagueId', '=', leagueId).execute();
+  await insertAll(
+    db,
+    adjustments.map(({ team, ...row }, place) => ({ leagueId, place, ...row })),
+    (batch) => db.insertInto('leagueAdjustments').values(batch),
   );
 }
 

@@ -1,4 +1,4 @@
-import { inBatches } from '../batches';
+import { inBatches, insertAll } from '../batches';
 import type { Db, Tables } from '../tables';
 
 export type Entry = Tables['entrantMembers'];
@@ -37,7 +37,7 @@ export async function replaceEntries(db: Db, competitionId: string, entrantIds: 
       .where('entrantId', 'in', ids)
       .execute(),
   );
-  await inBatches(entries, (batch) => db.insertInto('entrantMembers').values(batch).execute());
+  await insertAll(db, entries, (batch) => db.insertInto('entrantMembers').values(batch));
 }
 
 export const moveEntry = (db: Db, { competitionId, entrantId, position }: Entry, memberId: string) =>

@@ -1,4 +1,4 @@
-import { inBatches } from '../batches';
+import { inBatches, insertAll } from '../batches';
 import type { Db, Tables } from '../tables';
 import { incoming } from '../upserts';
 
@@ -39,7 +39,7 @@ const CHANGEABLE = ['name', 'nameKey', 'phone', 'isPhoneHidden', 'handicap', 've
 
 /** A row whose id is another club's is left alone. */
 export const saveMembers = (db: Db, rows: MemberRow[]) =>
-  inBatches(rows, (batch) =>
+  insertAll(db, rows, (batch) =>
     db
       .insertInto('members')
       .values(batch)
@@ -48,8 +48,7 @@ export const saveMembers = (db: Db, rows: MemberRow[]) =>
           .column('id')
           .doUpdateSet(incoming(CHANGEABLE))
           .whereRef('members.clubId', '=', 'excluded.clubId'),
-      )
-      .execute(),
+      ),
   );
 
 export const deleteMember = (db: Db, id: string) => db.deleteFrom('members').where('id', '=', id).execute();

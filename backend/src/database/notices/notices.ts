@@ -1,6 +1,6 @@
 import { type Expression, sql } from 'kysely';
 import { isPostgres } from '../dialect';
-import { inBatches } from '../batches';
+import { insertAll } from '../batches';
 import type { Db, Tables } from '../tables';
 import type { FollowedTopics } from './subscriptions';
 
@@ -29,9 +29,10 @@ export async function insertNotice(db: Db, notice: Omit<NoticeRow, 'id'>): Promi
 }
 
 export const insertPersonalWords = (db: Db, noticeId: number, words: PersonalWords[]) =>
-  inBatches(
-    words.map((row) => ({ ...row, noticeId })),
-    (batch) => db.insertInto('personalWords').values(batch).execute(),
+  insertAll(
+    db,
+    words.map((row) => ({ noticeId, ...row })),
+    (batch) => db.insertInto('personalWords').values(batch),
   );
 
 async function withOwnWords(db: Db, userId: string, rows: NoticeRow[]) {

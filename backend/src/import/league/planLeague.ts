@@ -1,4 +1,3 @@
-import { randomUUID } from 'node:crypto';
 import { type Side, brokenRule, nameKey, sayDate } from '@bowls/domain/common';
 import type { LineEffect } from '@bowls/domain/imports';
 import {
@@ -17,6 +16,7 @@ import {
   reviseDetails,
   sayFixture,
 } from '@bowls/domain/league';
+import { newFixtureId } from '../../database/league/ids';
 import { dateWithin, startsWithDay } from '../cells/dates';
 import { VERSUS } from '../cells/words';
 import { arrangementReader, venueOf } from '../games/arrangements';
@@ -112,7 +112,7 @@ async function readLines(
           const { isRearranged, ...arrangement } = whenAndWhere(game);
           const result = readResult(game);
           if (isRearranged && result.status === 'postponed') delete result.status;
-          return { ...arrangement, place: game, homeId: game.home.id, awayId: game.away.id, result };
+          return { place: game, homeId: game.home.id, awayId: game.away.id, result, ...arrangement };
         }) ?? [],
     );
     return { league, lines };
@@ -218,14 +218,14 @@ function planLines(league: League, lines: Line[], review: Review) {
     const { line } = match.line.place;
     const details = review.attempt(match.line.place, () => detailsOf(match, rules));
     if (!details) return [];
-    if (before && isSameFixture(before, details)) return [{ ...details, line, effect: 'same' }];
-    changes.push(changeTo(details, before, { id: before?.id ?? randomUUID(), leagueId: league.id }));
-    if (!before) return [{ ...details, line, effect: 'new' }];
+    if (before && isSameFixture(before, details)) return [{ line, effect: 'same', ...details }];
+    changes.push(changeTo(details, before, { id: before?.id ?? newFixtureId(), leagueId: league.id }));
+    if (!before) return [{ line, effect: 'new', ...details }];
     const isMoved = (['date', 'time', 'venue', 'homeId'] as const).some(
       (name) => before[name] !== details[name],
     );
     return [
-      { ...details, line, effect: 'changed', was: isMoved ? sayStored(before) : sayFixture(before, league) },
+      { line, effect: 'changed', was: isMoved ? sayStored(before) : sayFixture(before, league), ...details },
     ];
   });
 
@@ -234,7 +234,7 @@ function planLines(league: League, lines: Line[], review: Review) {
   noteCautions(fixtures, league, review);
   noteDoubleGames(league, changes, review);
   refuseIfTooMany(league.fixtures.length + changes.filter(({ before }) => !before).length);
-  return { fixtures: fixtures.map((line) => ({ ...line, leagueId: league.id })), changes };
+  return { fixtures: fixtures.map((line) => ({ leagueId: league.id, ...line })), changes };
 }
 
 /** What a file would do to some divisions, line by line, and the changes that would do it. */

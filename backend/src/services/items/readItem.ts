@@ -3,6 +3,7 @@ import { gzip } from 'node:zlib';
 import type { ItemHead, ItemKind } from '@bowls/domain/items';
 import type { Caller, Context } from '../../context';
 import type { Db } from '../../database/tables';
+import { giveWay } from '../../giveWay';
 import { requireReadable } from '../../policies/items';
 import { snapshot } from '../transact';
 import { revisionCache } from './revisionCache';
@@ -24,11 +25,16 @@ const ANSWER_FORMAT = 2;
 
 const compress = promisify(gzip);
 
-export const loadItem = <Item>(context: Context, caller: Caller, view: ItemView<Item>, id: string) =>
-  snapshot(context, async (db) => {
+/** The largest items take as long to load as several saves, so other requests are answered before and after. */
+export async function loadItem<Item>(context: Context, caller: Caller, view: ItemView<Item>, id: string) {
+  await giveWay();
+  const item = await snapshot(context, async (db) => {
     const { draft, ...head } = await requireReadable(db, caller, view.kind, id);
     return view.load(db, head, draft === 1);
   });
+  await giveWay();
+  return item;
+}
 
 async function serialise(item: ItemHead): Promise<Serialised> {
   const json = Buffer.from(JSON.stringify(item));

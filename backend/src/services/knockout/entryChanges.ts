@@ -1,4 +1,3 @@
-import { setImmediate as giveWay } from 'node:timers/promises';
 import { LIMITS, type List } from '@bowls/domain/common';
 import {
   type EntryChange,
@@ -14,6 +13,7 @@ import { findItem } from '../../database/items/items';
 import { competitionsWithSources } from '../../database/knockout/acrossClub';
 import { loadKnockout } from '../../database/knockout/competitions';
 import type { Db } from '../../database/tables';
+import { giveWay } from '../../giveWay';
 import { requireAdmin } from '../../policies/clubs';
 import { leagueView } from '../league/leagues';
 import { snapshot } from '../transact';

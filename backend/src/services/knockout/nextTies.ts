@@ -1,4 +1,3 @@
-import { setImmediate as giveWay } from 'node:timers/promises';
 import { LRUCache } from 'lru-cache';
 import { type List, nameKey } from '@bowls/domain/common';
 import { MAX_OWN_NAMES, type NextTie, entrantKeys, nextTiesOf } from '@bowls/domain/knockout';
@@ -7,6 +6,7 @@ import { readPlayBy } from '../../database/knockout/competitions';
 import { competitionsUnderWay, entrantsStillIn } from '../../database/knockout/summaries';
 import { drawAround } from '../../database/knockout/ties';
 import type { Db } from '../../database/tables';
+import { giveWay } from '../../giveWay';
 import { requireClub } from '../../policies/clubs';
 import { snapshot } from '../transact';
 

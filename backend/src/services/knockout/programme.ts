@@ -1,9 +1,9 @@
-import { setImmediate as giveWay } from 'node:timers/promises';
 import { LIMITS, brokenRule, clubClock, counted } from '@bowls/domain/common';
 import { type Programme, programmeOf } from '@bowls/domain/knockout';
 import type { Caller, Context } from '../../context';
 import { competitionsPlayingOn, tieDaysOf } from '../../database/knockout/acrossClub';
 import { loadKnockout } from '../../database/knockout/competitions';
+import { giveWay } from '../../giveWay';
 import { withWorker } from '../../jobs/withWorker';
 import { requireClub } from '../../policies/clubs';
 import { snapshot } from '../transact';

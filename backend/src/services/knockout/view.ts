@@ -14,7 +14,7 @@ export const competitionView: ItemView<Competition> = {
       ...head,
       ...rest,
       entrants: rest.entrants.map((entrant) =>
-        draft ? entrant : { ...entrant, memberIds: memberIds.get(entrant.id) },
+        draft ? entrant : { memberIds: memberIds.get(entrant.id), ...entrant },
       ),
       status: statusOf(published, ties.at(-1)?.outcome != null),
       draw: draw && {

@@ -1,4 +1,3 @@
-import { randomUUID } from 'node:crypto';
 import { brokenRule, missing, refuseIfStale, required } from '@bowls/domain/common';
 import { type Consent, type RowChanges, requireConsent } from '@bowls/domain/items';
 import {
@@ -18,6 +17,7 @@ import {
 } from '@bowls/domain/league';
 import type { Caller, Context } from '../../context';
 import { fixturesOf, fixturesWithIds, leagueIdOfFixture } from '../../database/league/fixtures';
+import { newFixtureId } from '../../database/league/ids';
 import type { Db } from '../../database/tables';
 import { byAdmin } from '../../policies/items';
 import type { Preface } from '../members/personalNews';
@@ -133,7 +133,7 @@ export async function planRoundRobin<Each extends Save['league']>(
     const rules = fixtureRules(league);
     const changes = rounds.flatMap(({ date, games }) =>
       games.map(({ home, away }) => {
-        const edit = { homeId: home.id, awayId: away.id, id: randomUUID(), date, time: date && plan.time };
+        const edit = { homeId: home.id, awayId: away.id, id: newFixtureId(), date, time: date && plan.time };
         return changeFor(edit, undefined, league.id, rules);
       }),
     );

@@ -1,4 +1,4 @@
-import { type RowChanges, patchOf, savedRows } from '@bowls/domain/items';
+import { type RowChanges, patchOf } from '@bowls/domain/items';
 import {
   type Fixture,
   type LeagueSettings,
@@ -7,7 +7,7 @@ import {
   refuseIfTooMany,
 } from '@bowls/domain/league';
 import type { Caller, Context } from '../../context';
-import { countFixtures, deleteFixtures, insertFixtures } from '../../database/league/fixtures';
+import { countFixtures, deleteFixtures, storeChanges } from '../../database/league/fixtures';
 import { settingsOf } from '../../database/league/leagues';
 import { closeReportsOn } from '../../database/reports/reports';
 import { byAdmin } from '../../policies/items';
@@ -53,8 +53,8 @@ export async function storeFixtures(
   const added = changes.length - replaced.length;
   if (added > 0) refuseIfTooMany((await countFixtures(db, item.id)) + added - removed.length);
 
-  await deleteFixtures(db, [...replaced, ...removed]);
-  await insertFixtures(db, savedRows(diff));
+  await deleteFixtures(db, removed);
+  await storeChanges(db, changes);
   await closeReportsOn(
     db,
     changes.flatMap(({ before, after }) =>

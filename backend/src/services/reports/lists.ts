@@ -1,4 +1,3 @@
-import { setImmediate as giveWay } from 'node:timers/promises';
 import { SIDES, daysBetween, otherSide, todayIn } from '@bowls/domain/common';
 import { isPast, stageName } from '@bowls/domain/knockout';
 import { type DueTie, type OwnReport, REPORT_LIMITS, type Report, type ToDo } from '@bowls/domain/reports';
@@ -12,6 +11,7 @@ import { readyTiesIn } from '../../database/reports/dueTies';
 import { instructorOf, setInstructor } from '../../database/reports/instructions';
 import { gamesReportedFor, gamesReportedIn } from '../../database/reports/reports';
 import type { Db } from '../../database/tables';
+import { giveWay } from '../../giveWay';
 import { requireAdmin } from '../../policies/clubs';
 import { administer } from '../clubs/clubs';
 import { snapshot } from '../transact';

@@ -1,4 +1,3 @@
-import { setImmediate as giveWay } from 'node:timers/promises';
 import { Refusal, conflict, missing } from '@bowls/domain/common';
 import {
   type AcceptedReports,
@@ -13,6 +12,7 @@ import {
 import type { Caller, Context } from '../../context';
 import { instructorOf } from '../../database/reports/instructions';
 import { type ReportRow, findReport, updateReports } from '../../database/reports/reports';
+import { giveWay } from '../../giveWay';
 import { requireAdmin } from '../../policies/clubs';
 import { type WritePolicy, byAdmin } from '../../policies/items';
 import { saveTie } from '../knockout/ties';
