@@ -47,6 +47,17 @@ export default defineConfig(
       ],
     },
   },
+  {
+    // Preact's types declare the browser's globals, so a missing variable with one of these names would compile.
+    files: ['domain/src/**', 'backend/src/**'],
+    rules: {
+      'no-restricted-globals': [
+        'error',
+        ...['close', 'document', 'event', 'history', 'length', 'location', 'name', 'open', 'origin'],
+        ...['parent', 'print', 'screen', 'self', 'status', 'stop', 'top', 'window'],
+      ],
+    },
+  },
   forbid(['domain/src/**'], {
     regex: '^(?!\\.|zod$|date-fns)|(^|/)(backend|frontend)/',
     message: 'The rules of the game do no I/O and depend on neither side.',

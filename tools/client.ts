@@ -13,7 +13,7 @@ export function client(url: string, token?: string) {
     const response = await fetch(`${url}/api${path}`, {
       method,
       headers: body === undefined ? headers : { ...headers, 'content-type': type },
-      body: isBytes ? body : JSON.stringify(body),
+      body: isBytes ? Buffer.from(body) : JSON.stringify(body),
     });
     const isJson = response.headers.get('content-type')?.includes('json');
     const answer = isJson ? await response.json() : Buffer.from(await response.arrayBuffer());

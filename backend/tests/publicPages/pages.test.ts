@@ -127,7 +127,7 @@ test("the clubhouse screen has live games, today's games, draws and tables, in t
   await admin.put(`/ties/${ties[0].id}`, { date: '2027-05-03' });
   const games = [{ sideA: 'Ann', sideB: 'Bob' }];
   const live = await admin.post('/live-events', { clubId: club.id, title: 'Finals', games });
-  expect(await titles()).toEqual(['Finals', 'Today&#39;s games', 'Cup', 'Cup', 'Monday Triples']);
+  expect(await titles()).toEqual(['Finals', "Today's games", 'Cup', 'Cup', 'Monday Triples']);
   await admin.post(`/live-events/${live.id}/finish`);
   expect(await titles()).not.toContain('Finals');
 });

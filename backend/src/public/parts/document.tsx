@@ -1,5 +1,5 @@
-import { raw } from 'hono/html';
-import type { Child } from 'hono/jsx';
+import type { ComponentChildren } from 'preact';
+import { renderToString } from 'preact-render-to-string';
 import { PALETTES } from '@bowls/domain/look';
 import { joinPath, sayScanOrVisit } from '@bowls/domain/publicPages';
 import { qrDrawing } from '../../print/qrCode';
@@ -12,11 +12,14 @@ interface Head {
   title: string;
   style: string;
   script?: string;
-  tags?: Child;
+  tags?: ComponentChildren;
 }
 
-/** `style` and `script` are our own constants. Everything else goes through JSX, which escapes it. */
-export function htmlOf({ title, style, script, tags }: Head, body: Child): Content {
+/**
+ * `style` and `script` are our own constants. Everything else goes through JSX, which escapes it.
+ * The renderer must not use AsyncLocalStorage, as Hono's does: before Node 24 that slows every promise in the process.
+ */
+export function htmlOf({ title, style, script, tags }: Head, body: ComponentChildren): Content {
   const page = (
     <html lang="en-GB">
       <head>
@@ -27,15 +30,15 @@ export function htmlOf({ title, style, script, tags }: Head, body: Child): Conte
         <title>{title}</title>
         <link rel="icon" href={ICON} />
         {tags}
-        <style>{raw(style)}</style>
-        {script && <script>{raw(script)}</script>}
+        <style dangerouslySetInnerHTML={{ __html: style }} />
+        {script && <script dangerouslySetInnerHTML={{ __html: script }} />}
       </head>
       {body}
     </html>
   );
   return {
     type: 'text/html; charset=utf-8',
-    body: `<!doctype html>${page}`,
+    body: `<!doctype html>${renderToString(page)}`,
     headers: policyFor(style, script),
   };
 }
@@ -76,7 +79,7 @@ const shortened = (text: string) =>
     : text;
 
 /** A whole page: the header band, the content, and the way on to the app. */
-export function pageOf(reading: Reading, details: Details, content: Child) {
+export function pageOf(reading: Reading, details: Details, content: ComponentChildren) {
   const { club, home, url, path, site, isEmbedded } = reading;
   const { title, subtitle, inApp, files = [], isWide } = details;
   const parent = details.parent ?? (path ? { label: club.name, href: home } : undefined);
@@ -152,13 +155,15 @@ export const calendarLinks = ({ url }: Reading): Link[] => [
   { label: 'Calendar file', href: `${url}/calendar.ics` },
 ];
 
-export const Section = ({ title, children }: { title: string; children: Child }) => (
+export const Section = ({ title, children }: { title: string; children: ComponentChildren }) => (
   <section>
     <h2>{title}</h2>
     {children}
   </section>
 );
 
-export const Empty = ({ children }: { children: Child }) => <p class="card padded quiet">{children}</p>;
+export const Empty = ({ children }: { children: ComponentChildren }) => (
+  <p class="card padded quiet">{children}</p>
+);
 
 export const dotted = (parts: (string | false | null | undefined)[]) => parts.filter(Boolean).join(' · ');

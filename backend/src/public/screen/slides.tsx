@@ -1,4 +1,4 @@
-import type { Child } from 'hono/jsx';
+import type { ComponentChildren } from 'preact';
 import { byName, clubClock, daysBetween, sayFullDate } from '@bowls/domain/common';
 import {
   type Competition,
@@ -29,7 +29,7 @@ export interface Slide {
   id: string;
   title: string;
   detail: string;
-  content: Child;
+  content: ComponentChildren;
 }
 
 /** What fits a television in large type. */
@@ -43,7 +43,7 @@ function slidesOf<Row>(
   head: Omit<Slide, 'content'>,
   rows: Row[],
   most: number,
-  draw: (rows: Row[]) => Child,
+  draw: (rows: Row[]) => ComponentChildren,
 ) {
   const count = Math.ceil(rows.length / most);
   const each = Math.ceil(rows.length / count);
@@ -55,7 +55,7 @@ function slidesOf<Row>(
   }));
 }
 
-const asCards = (games: Child[]) => (
+const asCards = (games: ComponentChildren[]) => (
   <ul class={games.length > 2 ? 'games' : 'games few'}>
     {games.map((game) => (
       <li class="card">{game}</li>
