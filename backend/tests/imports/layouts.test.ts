@@ -350,15 +350,19 @@ test('a time on a date line is the time of the games under it', async () => {
   expect(await read('Week 2 (15 May) at 2pm\nOak v Jays')).toEqual(['2027-05-15 14:00 Oak v Jays']);
 });
 
-test('a wrong guess is corrected by column, and two columns change places in one step', async () => {
-  const file = '15 May,Elm Park,Oak,55,61';
-  const [{ id, meanings }] = (await preview(file)).tables;
-  expect(meanings).toEqual(['date', 'home', 'away', 'homeShots', 'awayShots']);
-  const corrected = withMeaning(withMeaning(meanings, 1, 'away'), 4, 'homeShots');
-  expect(await read(file, { choices: { columns: { [id]: corrected }, answers: {} } })).toEqual([
-    `${FIRST} 61-55`,
-  ]);
-});
+test.for([
+  ['15 May,Elm Park,Oak,55,61', 1, 'away'],
+  ['15 May,Elm Park,55,Oak,61', 3, 'home'],
+  ['Date,Team,Team,Home shots,Away shots\n15 May,Elm Park,Oak,61,55', 1, 'away'],
+  ['15 May,Oak,Elm Park,55,61', 4, 'homeShots'],
+])(
+  'in %j, one correction changes two columns over, and each team keeps its shots',
+  async ([file, ...change]) => {
+    const [{ id, meanings, headings }] = (await preview(file)).tables;
+    const columns = { [id]: withMeaning(meanings, ...change, headings) };
+    expect(await read(file, { choices: { columns, answers: {} } })).toEqual([`${FIRST} 61-55`]);
+  },
+);
 
 describe('in a workbook', () => {
   const HEAD = ['Date', 'Home', 'Away', 'Time'];

@@ -32,7 +32,7 @@ export function Columns({ kind, tables, chosen, onChange }: Props) {
         function change(next: Meaning[]) {
           const column = next.findIndex((meaning, index) => meaning !== meanings[index]);
           const meaning = next[column];
-          if (meaning) onChange({ [id]: withMeaning(meanings, column, meaning) });
+          if (meaning) onChange({ [id]: withMeaning(meanings, column, meaning, headings) });
         }
         return (
           <Column key={id} gap="sm">

@@ -126,7 +126,7 @@ export async function readLines(bytes: Uint8Array, target: Target, options: Impo
           game.side ??
           (review.require(game, {
             id: 'homeAway',
-            text: `${sayLines(unplaced)}, such as “${game.name}”: at home or away?`,
+            text: `${sayLines(unplaced)}, ${unplaced.length > 1 ? 'such as ' : ''}“${game.name}”: at home or away?`,
             options: optionsOf({ home: 'Home', away: 'Away' }),
           }) as RowDetails['homeAway']);
         return { ...arrangement, opponent: checkedText('opponent', game.name), homeAway, place: game };
