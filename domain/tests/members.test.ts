@@ -20,7 +20,7 @@ test('a phone number is digits with the usual marks', () => {
   expect(typed.filter((text) => phone.safeParse(text).success)).toEqual(typed.slice(0, 3));
 });
 
-test("Home shows every tie, each team's next fixture, and any that await a result", () => {
+test("Home shows every tie, each team's next fixture, and any recent one that awaits a result", () => {
   const game = (id, kind, date, ownName = 'Ash') => ({
     id,
     kind,
@@ -30,6 +30,7 @@ test("Home shows every tie, each team's next fixture, and any that await a resul
     timeZone: 'UTC',
   });
   const games = [
+    game('long past', 'fixture', '2027-04-19'),
     game('unreported', 'fixture', '2027-05-03'),
     game('next', 'fixture', '2027-05-10'),
     game('other team', 'fixture', '2027-05-12', 'Elm'),

@@ -1,6 +1,7 @@
 import { randomUUID } from 'node:crypto';
 import { expect, onTestFinished, test } from 'vitest';
 import { clubTopic, itemTopic } from '@bowls/domain/notices';
+import { daysFromToday } from '../../../demo/days';
 import { newLeague } from '../../../tools/leagues';
 import { mailbox } from '../../../tools/mailbox';
 import { sendDigests } from '../../src/mail/digests';
@@ -97,6 +98,12 @@ test("a partner's number is shown, and in a league only one captain's to the oth
     });
   expect([await seen(ada), await seen(ben)]).toEqual([['Cal, captain'], []]);
   expect(await ben.games()).toMatchObject([{ opponent: 'Elm', mayReport: false }]);
+
+  // A result that is a month late can still be sent by the captain, and is not listed to the rest of the team.
+  const late = { leagueId: league.id, home: 'Ash', away: 'Oak', date: daysFromToday(-30) };
+  await admin.put(`/league-fixtures/${randomUUID()}`, late);
+  expect(await ada.games()).toMatchObject([{ opponent: 'Oak', mayReport: true }, { opponent: 'Elm' }]);
+  expect(await ben.games()).toMatchObject([{ opponent: 'Elm' }]);
 });
 
 test('a planted number is in no answer, stream, history, mail, calendar, file or log of anyone who may not see it', async () => {

@@ -1,4 +1,4 @@
-import { sayArrangement, sayDate, todayIn } from '../common';
+import { daysBetween, sayArrangement, sayDate, todayIn } from '../common';
 import type { Game } from '../reminders';
 import type { OwnGame } from './schemas';
 
@@ -35,12 +35,17 @@ export function datedGame(game: OwnGame): Game | null {
   };
 }
 
-/** Every tie, and of each team's fixtures those that await a result and the next. A whole season would fill Home. */
+/** A fixture with no result is recent for this many days after its date. */
+export const RECENT_DAYS = 14;
+
+/** Every tie, and of each team's fixtures the recent ones and the next. A whole season would fill Home. */
 export function pressingGames(games: OwnGame[], now: Date) {
   const teams = new Set<string>();
   return games.filter((game) => {
     const date = dueDate(game);
-    if (game.kind === 'tie' || (date && date < todayIn(game, now))) return true;
+    if (game.kind === 'tie') return true;
+    const age = date ? daysBetween(date, todayIn(game, now)) : 0;
+    if (age > 0) return age <= RECENT_DAYS || game.date === null;
     const team = `${game.itemId} ${game.ownName}`;
     return !teams.has(team) && teams.add(team);
   });

@@ -2,7 +2,7 @@ import { subDays } from 'date-fns/subDays';
 import { otherSide, todayIn } from '@bowls/domain/common';
 import { drawLookup, isReady, sayStart, sideName, stageTitle, tieLink } from '@bowls/domain/knockout';
 import { fixturePath } from '@bowls/domain/league';
-import { MEMBER_LIMITS, type OwnGame, soonestFirst } from '@bowls/domain/members';
+import { MEMBER_LIMITS, type OwnGame, RECENT_DAYS, soonestFirst } from '@bowls/domain/members';
 import { clubTopic } from '@bowls/domain/notices';
 import type { Caller, Context } from '../../context';
 import { readPlayBy } from '../../database/knockout/competitions';
@@ -14,8 +14,8 @@ import type { Db } from '../../database/tables';
 import { snapshot } from '../transact';
 import { contactsFor } from './access';
 
-/** A fixture that is never given a result stops being listed this long after its date. */
-const DAYS_LISTED = { scheduled: 14, postponed: 180 };
+/** A fixture with no result is listed this long after its date if it is postponed, or to a captain who can report it. */
+const DAYS_AWAITED = 180;
 
 type Follows = (club: { clubId: string }) => boolean;
 
@@ -56,15 +56,15 @@ async function fixturesOf(db: Db, userId: string, follows: Follows, now: Date) {
   for (const { id: leagueId, name, groupName, playBy, ...club } of leagues.filter(follows)) {
     const title = [groupName, name].filter(Boolean).join(', ');
     const daysAgo = (days: number) => todayIn(club, subDays(now, days));
-    const oldestScheduled = daysAgo(DAYS_LISTED.scheduled);
+    const oldestRecent = daysAgo(RECENT_DAYS);
     for (const teamId of new Set(teams.flatMap((team) => (team.leagueId === leagueId ? team.teamId : [])))) {
       const mayReport = played.some(
         (team) => team.leagueId === leagueId && team.teamId === teamId && team.isCaptain && team.isApproved,
       );
-      for (const fixture of await fixturesToPlay(db, { leagueId, teamId }, daysAgo(DAYS_LISTED.postponed))) {
+      for (const fixture of await fixturesToPlay(db, { leagueId, teamId }, daysAgo(DAYS_AWAITED))) {
         const { id, home, away, date, time, venue } = fixture;
         const isPostponed = fixture.status === 'postponed';
-        if (!isPostponed && date && date < oldestScheduled) continue;
+        if (!isPostponed && !mayReport && date && date < oldestRecent) continue;
         games.push({
           ...{ id, kind: 'fixture', itemId: leagueId, ...club, title, date, time, venue },
           ...(fixture.homeId === teamId
