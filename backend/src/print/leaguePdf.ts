@@ -23,6 +23,7 @@ import { isolated } from './runs';
 import { type Block, INK, type TextStyle, gap, stacked } from './typesetter';
 
 const FIGURE_WIDTH = 38;
+const DIVISION_WIDTH = 66;
 const { width } = PAGE;
 
 type Cell = [text: string, left: number, width: number, style: TextStyle];
@@ -73,23 +74,28 @@ function tableHeadings(paper: Paper, league: LeagueWithTable): Block {
   };
 }
 
-function fixtureRow(paper: Paper, fixture: Fixture, league: LeagueWithTable) {
+/** Among divisions there is a margin for `division`, since a line for each name would leave room for only one night a page. */
+function fixtureRow(paper: Paper, fixture: Fixture, league: LeagueWithTable, division?: string) {
   const winner = winningSide(fixture);
   const name = (side: 'home' | 'away') => ({ face: winner === side ? 'strong' : 'body', shrink: 1 }) as const;
   const score =
     hasResult(fixture) && fixture.homeShots !== null ? `${fixture.homeShots} – ${fixture.awayShots}` : 'v';
   const notes = sayFixtureNotes({ ...fixture, venue: fixture.venue && isolated(fixture.venue) }, league);
   const rinks = sayRinks(fixture);
+  const [left, nameWidth] = division === undefined ? [0, 160] : [DIVISION_WIDTH, 140];
+  const gameWidth = 2 * nameWidth + 60;
+  const notesLeft = left + gameWidth + 6;
   const line = rowOf(paper, 1.5, [
-    [fixture.home, 0, 160, { ...name('home'), align: 'right' }],
-    [score, 162, 56, { face: 'strong', shrink: 2, align: 'center' }],
-    [fixture.away, 220, 160, name('away')],
-    [notes, 386, width - 386, { size: 9, shrink: 1, color: 'quiet' }],
+    [division ?? '', 0, DIVISION_WIDTH - 4, { face: 'strong', size: 9, shrink: 1, color: 'quiet' }],
+    [fixture.home, left, nameWidth, { ...name('home'), align: 'right' }],
+    [score, left + nameWidth + 2, 56, { face: 'strong', shrink: 2, align: 'center' }],
+    [fixture.away, left + nameWidth + 60, nameWidth, name('away')],
+    [notes, notesLeft, width - notesLeft, { size: 9, shrink: 1, color: 'quiet' }],
   ]);
   return rinks
     ? stacked([
         line,
-        rowOf(paper, 0, [[rinks, 0, 380, { size: 8, color: 'quiet', align: 'center' }]]),
+        rowOf(paper, 0, [[rinks, left, gameWidth, { size: 8, color: 'quiet', align: 'center' }]]),
         gap(2),
       ])
     : line;
@@ -144,13 +150,9 @@ function addFixtures(paper: Paper, { add, headPages }: Flow, leagues: LeagueWith
       day.fixtures
         .filter(({ leagueId }) => leagueId === league.id)
         .map((fixture, index) => {
-          const row = fixtureRow(paper, fixture, league);
-          if (index > 0 || leagues.length === 1) return row;
-          return stacked([
-            gap(3),
-            paper.setText(league.name, width, { face: 'strong', size: 9, color: 'quiet' }),
-            row,
-          ]);
+          if (leagues.length === 1) return fixtureRow(paper, fixture, league);
+          if (index > 0) return fixtureRow(paper, fixture, league, '');
+          return stacked([gap(4), fixtureRow(paper, fixture, league, league.name)]);
         }),
     );
     const deadline = !day.date && day.fixtures.some(isStillToPlay) && leagues[0]?.playBy;

@@ -236,6 +236,18 @@ test("a night's results in every division are one save and one notice, and print
     expect(text).toContain(words);
 });
 
+test('five divisions print two nights to a page, with nothing cut or covered', async () => {
+  const divisions = ['Premier Division (East)', 'B', 'C', 'D', 'E'].map((name, place) => ({
+    name,
+    teams: numberedTeams(place < 2 ? 6 : 8).map((team) => `Green ${place} ${team}`),
+  }));
+  const { bowler, path, generate } = await clubWithDivisions(url, divisions);
+  await generate(SEASON);
+  const printed = readPdf(await bowler.get(`${path}/pdf`));
+  expect(printed.faults).toEqual([]);
+  expect(printed.pages).toBeLessThanOrEqual(2 + 14 / 2);
+});
+
 test('a team that goes up takes its green and its captain into next season', async () => {
   const { admin, club, read, leagueIds } = await clubWithDivisions(url, SHARING, BY_RINKS);
   await admin.put(`/league-fixtures/${randomUUID()}`, {

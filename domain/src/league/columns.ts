@@ -33,12 +33,15 @@ const RATIO: TableColumn = {
   say: (row) => (row.shotsAgainst > 0 ? shotRatio(row).toFixed(3) : '–'),
 };
 
+export const showsRinksWon = ({ scoring, tieBreaks }: Pick<Scheme, 'scoring' | 'tieBreaks'>) =>
+  scoring === 'rinks' || tieBreaks.includes('rinksWon');
+
 /** The figures between a team's name and its points, on screen and on paper. */
 export function tableColumns({ scoring, tieBreaks }: Pick<Scheme, 'scoring' | 'tieBreaks'>) {
   const hasRatio = tieBreaks.includes('shotRatio');
   return [
     ...GAMES,
-    ...(scoring === 'rinks' || tieBreaks.includes('rinksWon') ? [RINKS] : []),
+    ...(showsRinksWon({ scoring, tieBreaks }) ? [RINKS] : []),
     ...(hasRatio && !tieBreaks.includes('shotDifference') ? SHOTS.slice(0, 2) : SHOTS),
     ...(hasRatio ? [RATIO] : []),
   ];

@@ -1,4 +1,5 @@
 import { counted, sayFigure } from '../common';
+import { showsRinksWon } from './columns';
 import type { League, Scheme, TieBreak } from './schemas';
 import { fullPoints } from './scheme';
 
@@ -49,13 +50,14 @@ export const sayOrder = ({ tieBreaks }: Pick<Scheme, 'tieBreaks'>) =>
   ['points', ...tieBreaks.map((key) => TIE_BREAK_WORDS[key])].join(', then ');
 
 /** The rule that is printed under a table. */
-export function sayOrderRule(league: Pick<League, 'tieBreaks' | 'playedBy'>) {
+export function sayOrderRule(league: Pick<League, 'scoring' | 'tieBreaks' | 'playedBy'>) {
   const { Many, many } = sideWords(league);
   return [
     `${Many} are placed by ${sayOrder(league)}.`,
     league.tieBreaks.includes('headToHead') &&
       `Head to head counts only the games among the ${many} still level, by points and then shot difference.`,
     `${Many} still level share a position (=) and are listed by name.`,
+    showsRinksWon(league) && 'RW is rinks won.',
   ]
     .filter(Boolean)
     .join(' ');
