@@ -60,13 +60,15 @@ export const PAGE_STYLE = css`
   }
   main,
   section,
-  footer {
+  footer,
+  .parts {
     display: grid;
     gap: 12px;
     grid-template-columns: minmax(0, 1fr);
     align-content: start;
   }
-  main {
+  main,
+  .parts {
     gap: 24px;
   }
   small,
@@ -202,38 +204,85 @@ export const PAGE_STYLE = css`
     display: none;
   }
   @media screen and (max-width: 36em) {
-    .league .minor {
-      display: none;
+    .league,
+    .league > * {
+      display: block;
+    }
+    .league tr {
+      display: flex;
+      flex-wrap: wrap;
+      padding: 8px 12px;
+    }
+    .league tr > * {
+      padding: 0;
+      background: none;
+    }
+    .league thead {
+      background: var(--greenTint);
+    }
+    .league tr > :first-child {
+      width: 2.25rem;
+      padding: 0;
+      text-align: left;
+    }
+    .league .name {
+      width: calc(100% - 5.5rem);
+      min-width: 0;
+    }
+    .league tr > .won {
+      width: 3.25rem;
+      padding: 0;
+    }
+    .figure {
+      order: 1;
+      flex: 3;
+      font-size: 0.875rem;
+    }
+    .shots {
+      flex: 5;
+    }
+    .league tr > :nth-child(3) {
+      margin-left: 0.75rem;
     }
   }
   @media screen and (max-width: 19.9em) {
-    .league .major {
-      display: none;
+    .league thead {
+      position: absolute;
+      clip-path: inset(50%);
+    }
+    .league tr > :first-child {
+      width: 1.75rem;
     }
     .league .name {
-      min-width: 0;
-      overflow-wrap: anywhere;
+      width: calc(100% - 1.75rem);
     }
-  }
-  @media (min-width: 19.91em) {
-    .tightest {
-      display: none;
+    .league tr > .figure,
+    .league tr > .won {
+      flex: none;
+      width: auto;
+      margin: 0 0.6rem 0 0;
+      font-size: 0.875rem;
+    }
+    .figure::before {
+      content: attr(data-label) ' ';
+    }
+    .league .won::after {
+      content: ' Pts';
     }
   }
   @media screen and (min-width: 48em) {
     th,
     td {
-      padding-inline: 12px;
+      padding-inline: 10px;
     }
   }
-  @media screen and (min-width: 36.01em), print {
-    .league .folded {
-      display: none;
+  @media screen and (min-width: 72em) {
+    .beside {
+      grid-template-columns: minmax(0, 3fr) minmax(0, 2fr);
     }
-  }
-  .folded {
-    display: block;
-    font-weight: 400;
+    .abreast {
+      grid-template-columns: repeat(2, minmax(0, 1fr));
+    }
   }
   @media screen and (min-width: 48em) {
     .narrow {
@@ -314,10 +363,12 @@ export const PAGE_STYLE = css`
       padding: 6px 2px;
     }
     main,
-    section {
+    section,
+    .parts {
       display: block;
     }
     main > *,
+    .parts > *,
     section > * {
       margin-bottom: 8px;
     }

@@ -69,9 +69,6 @@ export const SCREEN_STYLE = css`
   .league .name {
     width: 100%;
   }
-  .folded {
-    display: none;
-  }
   footer {
     display: flex;
     align-items: center;

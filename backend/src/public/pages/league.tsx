@@ -64,14 +64,15 @@ export async function leaguePage(reading: Reading) {
       summary: sayLeaders(table),
       inApp: path,
       files: pdfLink(home + path),
+      isWide: true,
     },
-    <>
+    <div class={isEmbedded ? 'parts' : 'parts beside'}>
       <section>
         <Table league={table} home={home} />
         <Footnotes league={table} />
       </section>
       {!isEmbedded && (
-        <>
+        <div class="parts">
           <nav aria-label="More of this league">
             <a href={`${home}${path}/fixtures`}>All fixtures and results</a>
             {league.group && <a href={home + divisionsPath(league.group.id)}>All divisions</a>}
@@ -86,9 +87,9 @@ export async function leaguePage(reading: Reading) {
               <Day league={league} day={next} />
             </Section>
           )}
-        </>
+        </div>
       )}
-    </>,
+    </div>,
   );
 }
 
@@ -100,7 +101,7 @@ export async function leagueFixturesPage(reading: Reading) {
   return pageOf(
     reading,
     {
-      title: `${leagueTitle(league)}: fixtures and results`,
+      title: `${league.name}: fixtures and results`,
       subtitle,
       summary: subtitle,
       parent,
@@ -203,15 +204,25 @@ export async function divisionsPage(reading: Reading) {
       summary: dotted(leagues.map((league) => `${league.name}: ${sayLeaders(league, 1)}`)),
       inApp: path,
       files: pdfLink(home + path),
+      isWide: true,
     },
-    leagues.map((league) => (
-      <Section title={league.name}>
-        <Table league={league} home={home} />
-        <Footnotes league={league} withRules={!isAlike || league === leagues.at(-1)} />
-        <div class="actions">
-          <a href={`${home}${itemPath('league', league.id)}/fixtures`}>{league.name}: fixtures and results</a>
-        </div>
-      </Section>
-    )),
+    <>
+      <nav aria-label="Divisions">
+        {leagues.map((league) => (
+          <a href={leagueLink(reading, league).href}>{league.name}</a>
+        ))}
+      </nav>
+      <div class="parts abreast">
+        {leagues.map((league) => (
+          <Section title={league.name}>
+            <Table league={league} home={home} />
+            <Footnotes league={league} withRules={!isAlike || league === leagues.at(-1)} />
+            <div class="actions">
+              <a href={`${leagueLink(reading, league).href}/fixtures`}>{league.name}: fixtures and results</a>
+            </div>
+          </Section>
+        ))}
+      </div>
+    </>,
   );
 }

@@ -16,13 +16,10 @@ import {
 } from '@bowls/domain/league';
 import { FixtureLines } from './games';
 
-/** On a phone, the other columns go under each name. With very large text these do too. */
-const MAIN_COLUMNS = ['P', 'Diff', 'Ratio'];
-
 const teamPath = (leagueId: string, teamId: string) => `${itemPath('league', leagueId)}/teams/${teamId}`;
 
-const sayFigures = (row: TableRow, columns: TableColumn[]) =>
-  columns.map(({ short, say }) => `${short}\u00a0${say(row)}`).join(', ');
+/** On a phone the figures share a line under the name, where counts of games need less room than shots. */
+const classOf = ({ short }: TableColumn) => (short.length > 2 ? 'figure shots' : 'figure');
 
 interface TableProps {
   league: LeagueWithTable;
@@ -33,9 +30,6 @@ interface TableProps {
 
 export function Table({ league, rows = league.table, home }: TableProps) {
   const columns = tableColumns(league);
-  const minor = columns.filter(({ short }) => !MAIN_COLUMNS.includes(short));
-  const major = columns.filter((column) => !minor.includes(column));
-  const classOf = (column: TableColumn) => (minor.includes(column) ? 'minor' : 'major');
   const nameOf = ({ team, teamId }: TableRow) =>
     league.adjustments.some((row) => row.teamId === teamId) ? `${team}\u00a0*` : team;
   return (
@@ -52,7 +46,7 @@ export function Table({ league, rows = league.table, home }: TableProps) {
                 <abbr title={column.long}>{column.short}</abbr>
               </th>
             ))}
-            <th>
+            <th class="won">
               <abbr title="Points">Pts</abbr>
             </th>
           </tr>
@@ -63,13 +57,11 @@ export function Table({ league, rows = league.table, home }: TableProps) {
               <td>{sayPosition(league.table, row)}</td>
               <th class="name" scope="row">
                 {home ? <a href={home + teamPath(league.id, row.teamId)}>{nameOf(row)}</a> : nameOf(row)}
-                <small class="folded quiet">
-                  <span class="tightest">{sayFigures(row, major)}, </span>
-                  {sayFigures(row, minor)}
-                </small>
               </th>
               {columns.map((column) => (
-                <td class={classOf(column)}>{column.say(row)}</td>
+                <td class={classOf(column)} data-label={column.short}>
+                  {column.say(row)}
+                </td>
               ))}
               <td class="won">{sayFigure(row.points)}</td>
             </tr>
