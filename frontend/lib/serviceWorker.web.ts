@@ -1,7 +1,7 @@
-import { focusManager, onlineManager } from '@tanstack/react-query';
 import { useEffect } from 'react';
 import { Workbox } from 'workbox-window';
 import { create } from 'zustand';
+import { onSignalOrFocus } from '@/services/queryClient';
 
 // A new release is fetched whole and then waits, so an open page never mixes two releases' scripts.
 // It takes over when the member chooses Update, or once the app's last tab has closed. Letting it in
@@ -20,7 +20,7 @@ export function useServiceWorker() {
     const check = () => void fetchRelease().catch(() => {});
     check();
     // An app on the home screen may stay open for weeks.
-    for (const manager of [focusManager, onlineManager]) manager.subscribe((isBack) => isBack && check());
+    onSignalOrFocus(check);
   }, []);
 }
 

@@ -7,6 +7,9 @@ import { Failure, refusedAs } from './failure';
 
 const http = create({ baseURL: `${SERVER_URL}/api`, timeout: 15_000 });
 
+/** The server may work on a file for 30 seconds, after a wait for its turn, and the signal may be poor. */
+export const FILE_TIMEOUT_MS = 60_000;
+
 const currentToken = () => useSession.getState().session?.token;
 
 function failureOf(error: unknown) {
@@ -63,4 +66,13 @@ export const api = {
   put: write('PUT'),
   post: write('POST'),
   delete: write('DELETE'),
+  upload: <Answer>(url: string, data: ArrayBuffer, params: object) =>
+    request<Answer>({
+      method: 'POST',
+      url,
+      params,
+      data,
+      headers: { 'Content-Type': 'application/octet-stream' },
+      timeout: FILE_TIMEOUT_MS,
+    }),
 };

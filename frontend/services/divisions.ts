@@ -8,7 +8,7 @@ import {
   divisionsPath,
 } from '@bowls/domain/league';
 import { api } from './api';
-import { refusedAs } from './failure';
+import { refreshIfStale } from './failure';
 import { acceptChange, clubListKey, itemQuery } from './items';
 import { fetchAfresh } from './queryClient';
 
@@ -22,10 +22,7 @@ export function useDivisionsService() {
 
   /** As `applyWrite`, for several leagues. */
   async function across(leagueIds: string[], write: Promise<SavedAcross>) {
-    const saved = await write.catch(async (error) => {
-      if (refusedAs(error, 'stale')) await refetch(leagueIds);
-      throw error;
-    });
+    const saved = await refreshIfStale(write, () => refetch(leagueIds));
     for (const change of saved.changes) acceptChange(client, change);
     return saved;
   }
@@ -36,13 +33,10 @@ export function useDivisionsService() {
       const leagueIds = [
         ...new Set([...(before?.leagueIds ?? []), ...(edit.leagues ?? []).map((league) => league.id)]),
       ];
-      const saved = await api.put<Divisions>(divisionsPath(id), edit).catch(async (error) => {
-        if (refusedAs(error, 'stale')) await Promise.all([fetchAfresh(client, queryKey), refetch(leagueIds)]);
-        throw error;
-      });
+      const refresh = () => Promise.all([fetchAfresh(client, queryKey), refetch(leagueIds)]);
+      const saved = await refreshIfStale(api.put<Divisions>(divisionsPath(id), edit), refresh);
       void fetchAfresh(client, clubListKey(saved.clubId, 'leagues'));
-      void refetch(leagueIds);
-      void fetchAfresh(client, queryKey);
+      void refresh();
       return saved;
     },
     saveFixtures: ({ id, leagueIds }: Divisions, fixtures: DivisionsResults['fixtures'], agreed: string) =>

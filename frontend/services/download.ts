@@ -1,7 +1,7 @@
 import type { List } from '@bowls/domain/common';
 import { itemPath } from '@bowls/domain/items';
 import { shareFile } from '@/lib/share';
-import { request } from './api';
+import { FILE_TIMEOUT_MS, request } from './api';
 
 const TYPES = { pdf: 'application/pdf', csv: 'text/csv' };
 const FILES = {
@@ -16,13 +16,10 @@ export type FileType = keyof typeof TYPES;
 const pathOf = (kind: FiledKind, id: string) =>
   kind === 'divisions' ? `/divisions/${id}` : itemPath(kind, id);
 
-/** The server may work on a file for 30 seconds, after a wait for its turn. */
-const timeout = 60_000;
-
 /** The texts that an item's PDF cannot show in full. */
 export async function fetchUnprintable(kind: FiledKind, id: string) {
   const url = `${pathOf(kind, id)}/unprintable`;
-  return (await request<List<string>>({ method: 'GET', url, timeout })).items;
+  return (await request<List<string>>({ method: 'GET', url, timeout: FILE_TIMEOUT_MS })).items;
 }
 
 export const downloadFile = (kind: FiledKind, { id, name }: { id: string; name: string }, type: FileType) =>
@@ -34,7 +31,7 @@ export async function download(url: string, name: string, type: FileType, data?:
     method: data ? 'POST' : 'GET',
     url,
     data,
-    timeout,
+    timeout: FILE_TIMEOUT_MS,
     responseType: 'arraybuffer',
     // A refusal arrives as bytes too.
     transformResponse: (data, headers) =>

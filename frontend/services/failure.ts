@@ -19,5 +19,15 @@ export const refusedAs = (error: unknown, code: string): error is Failure =>
 
 export const isRefusal = (error: unknown) => error instanceof Failure && error.kind === 'refused';
 
+/** Any refusal but that of an ended sign-in, after which the same call may yet succeed. */
+export const isFinalRefusal = (error: unknown) => isRefusal(error) && !refusedAs(error, 'signed_out');
+
+/** Waits for a write. If it is refused because its version is old, `refresh` runs before the refusal is passed on. */
+export const refreshIfStale = <Answer>(write: Promise<Answer>, refresh: () => Promise<unknown>) =>
+  write.catch(async (error) => {
+    if (refusedAs(error, 'stale')) await refresh();
+    throw error;
+  });
+
 export const messageOf = (error: unknown) =>
   error instanceof Error ? error.message : 'Something went wrong.';

@@ -2,15 +2,11 @@ import { useQueryClient } from '@tanstack/react-query';
 import { LIMITS, brokenRule } from '@bowls/domain/common';
 import type { RowDetails } from '@bowls/domain/fixtures';
 import type { ImportChoices, ImportKind, Imported, Preview } from '@bowls/domain/imports';
-import { itemPath } from '@bowls/domain/items';
 import type { FixtureDetails } from '@bowls/domain/league';
 import { pickFile } from '@/lib/pickFile';
-import { request } from './api';
+import { api } from './api';
 import { refusedAs } from './failure';
 import { acceptChange } from './items';
-
-// A whole season, on a poor signal.
-const TIMEOUT_MS = 60_000;
 
 /** What each kind of item's preview lists. */
 export interface ImportedLine {
@@ -32,18 +28,12 @@ export async function pickUpload() {
   return picked && { name: picked.name, bytes: await picked.arrayBuffer() };
 }
 
-export function useImportService<Kind extends ImportKind>(kind: Kind, id: string, isDivisions = false) {
+/** `path` is that of a league, a league's divisions or a fixture list. */
+export function useImportService<Kind extends ImportKind>(path: string) {
   type Read = Preview<ImportedLine[Kind]>;
   const client = useQueryClient();
-  const send = <Answer>(path: string, { bytes, season, choices }: Upload, previewed?: string) =>
-    request<Answer>({
-      method: 'POST',
-      url: `${isDivisions ? `/divisions/${id}` : itemPath(kind, id)}/${path}`,
-      params: { season, choices: JSON.stringify(choices), previewed },
-      data: bytes,
-      headers: { 'Content-Type': 'application/octet-stream' },
-      timeout: TIMEOUT_MS,
-    });
+  const send = <Answer>(rest: string, { bytes, season, choices }: Upload, previewed?: string) =>
+    api.upload<Answer>(`${path}/${rest}`, bytes, { season, choices: JSON.stringify(choices), previewed });
   return {
     preview: (upload: Upload) => send<Read>('import', upload),
     async save(upload: Upload, { fingerprint }: Read) {

@@ -15,7 +15,7 @@ import type { LeagueSummary, LeagueWithTable } from '@bowls/domain/league';
 import type { LiveEvent, LiveEventSummary } from '@bowls/domain/live';
 import type { CardSummary } from '@bowls/domain/scorecards';
 import { api } from './api';
-import { refusedAs } from './failure';
+import { refreshIfStale } from './failure';
 import { pagesQuery } from './pages';
 import { fetchAfresh } from './queryClient';
 
@@ -100,10 +100,9 @@ export async function applyWrite<Answer extends ItemHead | { change: Change }>(
   write: Promise<Answer>,
 ) {
   const queryKey = itemKey(id);
-  const answer: ItemHead | { change: Change } = await write.catch(async (error) => {
-    if (refusedAs(error, 'stale')) await fetchAfresh(client, queryKey);
-    throw error;
-  });
+  const answer: ItemHead | { change: Change } = await refreshIfStale(write, () =>
+    fetchAfresh(client, queryKey),
+  );
   if ('change' in answer) acceptChange(client, answer.change);
   else
     client.setQueryData<ItemHead>(queryKey, (cached) =>

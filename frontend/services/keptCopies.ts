@@ -1,7 +1,7 @@
 import type { Query, QueryClient, QueryKey } from '@tanstack/react-query';
 import { cache } from '@/lib/deviceStorage';
 import { accountKey } from '@/store/accountStore';
-import { isRefusal, refusedAs } from './failure';
+import { isFinalRefusal } from './failure';
 import { inCurrentForm } from './olderCopies';
 
 interface Copy {
@@ -55,8 +55,7 @@ export async function keepCopies(client: QueryClient, userId: string) {
   }
 
   function store(key: string, { queryKey, state: { data, dataUpdatedAt, error } }: Query) {
-    const isWithdrawn = isRefusal(error) && !refusedAs(error, 'signed_out');
-    if (data === undefined || isWithdrawn) return drop(key);
+    if (data === undefined || isFinalRefusal(error)) return drop(key);
     const json = JSON.stringify({ queryKey, data, updatedAt: dataUpdatedAt } satisfies Copy);
     if (json.length > cache.capacity * 0.75) return drop(key);
     touch(key, json.length);

@@ -16,13 +16,11 @@ import type {
   OwnMembers,
   TeamMember,
 } from '@bowls/domain/members';
-import { api, request } from './api';
+import { api } from './api';
 import { download } from './download';
-import { refusedAs } from './failure';
+import { refreshIfStale } from './failure';
 import { clubListKey, withAgreed } from './items';
 import { fetchAfresh } from './queryClient';
-
-const UPLOAD_TIMEOUT_MS = 60_000;
 
 // Everything about a club's members is under one key, which the stream says to fetch again.
 const membersKey = (clubId: string) => clubListKey(clubId, 'members');
@@ -55,10 +53,7 @@ export function useMemberService(clubId: string) {
   const refresh = () => fetchAfresh(client, membersKey(clubId));
 
   async function shown<Answer>(write: Promise<Answer>) {
-    const answer = await write.catch(async (error) => {
-      if (refusedAs(error, 'stale')) await refresh();
-      throw error;
-    });
+    const answer = await refreshIfStale(write, refresh);
     await refresh();
     return answer;
   }
@@ -72,14 +67,7 @@ export function useMemberService(clubId: string) {
   }
 
   const upload = <Answer>(rest: string, { bytes, choices }: MemberUpload, previewed?: string) =>
-    request<Answer>({
-      method: 'POST',
-      url: `${path}/${rest}`,
-      params: { choices: JSON.stringify(choices), previewed },
-      data: bytes,
-      headers: { 'Content-Type': 'application/octet-stream' },
-      timeout: UPLOAD_TIMEOUT_MS,
-    });
+    api.upload<Answer>(`${path}/${rest}`, bytes, { choices: JSON.stringify(choices), previewed });
 
   return {
     save: (id: string, edit: MemberEdit) => shown(api.put<MemberInFull>(`${path}/${id}`, edit)),

@@ -1,4 +1,4 @@
-import { QueryClient, type QueryKey } from '@tanstack/react-query';
+import { QueryClient, type QueryKey, focusManager, onlineManager } from '@tanstack/react-query';
 import { isRefusal } from './failure';
 
 export const newQueryClient = () =>
@@ -20,4 +20,12 @@ export async function fetchAfresh(client: QueryClient, queryKey: QueryKey) {
   const joining = { cancelRefetch: false };
   await client.refetchQueries({ queryKey, fetchStatus: 'fetching' }, joining);
   await client.invalidateQueries({ queryKey }, joining);
+}
+
+/** Calls back whenever the signal returns or the app comes to the front. Returns a function that stops. */
+export function onSignalOrFocus(listener: () => unknown) {
+  const stops = [onlineManager, focusManager].map((manager) =>
+    manager.subscribe((isBack) => isBack && listener()),
+  );
+  return () => stops.forEach((stop) => stop());
 }

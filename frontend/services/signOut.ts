@@ -1,9 +1,9 @@
-import { focusManager, onlineManager } from '@tanstack/react-query';
 import pLimit from 'p-limit';
 import { secret } from '@/lib/deviceStorage';
 import { endSession, useSession } from '@/store/session';
 import { request } from './api';
 import { isRefusal } from './failure';
+import { onSignalOrFocus } from './queryClient';
 
 const RETRY_MS = 60_000;
 
@@ -43,11 +43,9 @@ export function keepSendingSignOuts() {
   void sendPending();
   // A weak signal can come back with no event to say so.
   const timer = setInterval(sendPending, RETRY_MS);
-  const stops = [onlineManager, focusManager].map((manager) =>
-    manager.subscribe((isBack) => isBack && sendPending()),
-  );
+  const stop = onSignalOrFocus(sendPending);
   return () => {
     clearInterval(timer);
-    stops.forEach((stop) => stop());
+    stop();
   };
 }

@@ -52,6 +52,12 @@ export async function restoreSession() {
   useSession.setState({ hasExpired: Boolean(expired) });
 }
 
+/** For a background task, which the system may start with no screen to restore the sign-in. */
+export async function sessionInBackground() {
+  if (!useSession.getState().session) await restoreSession();
+  return useSession.getState().session;
+}
+
 export async function beginSession(session: Session) {
   await storedSession.write(JSON.stringify(session));
   await storeExpiry(false);

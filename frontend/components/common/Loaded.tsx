@@ -76,14 +76,17 @@ export function Freshness({
   const online = useIsOnline();
   const isSlow = useIsSlow(isFetching);
   if (online && !error && !isSlow) return null;
-  const when = sayWhen(format(dataUpdatedAt, 'yyyy-MM-dd'), format(dataUpdatedAt, 'HH:mm'));
+  // A placeholder has no time: it is the answer for the last search or day, shown until the next one comes.
+  const age = dataUpdatedAt
+    ? `last updated ${sayWhen(format(dataUpdatedAt, 'yyyy-MM-dd'), format(dataUpdatedAt, 'HH:mm'))}`
+    : 'waiting to load';
   const isServerFault = online && error instanceof Failure && error.kind === 'server';
   const why = online && !error ? 'Slow connection' : isServerFault ? "Couldn't refresh" : 'Offline';
   return (
     <Banner
       tone="warning"
       icon="cloud-off"
-      message={`${why} – last updated ${when}`}
+      message={`${why} – ${age}`}
       action={
         online && error && <Button kind="plain" label="Try again" onPress={refetch} busy={isFetching} />
       }

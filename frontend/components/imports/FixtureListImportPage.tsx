@@ -1,4 +1,5 @@
 import { sayPlace } from '@bowls/domain/fixtures';
+import { itemPath } from '@bowls/domain/items';
 import { ItemGate } from '../shell/ItemGate';
 import { ImportScreen } from './ImportScreen';
 
@@ -9,6 +10,7 @@ export function FixtureListImportPage() {
         <ImportScreen
           kind="fixtureList"
           id={id}
+          path={itemPath('fixtureList', id)}
           season={season}
           subtitle={name}
           parent={`/fixture-lists/${id}`}

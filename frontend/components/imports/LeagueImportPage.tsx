@@ -12,7 +12,7 @@ export function LeagueImport({ set }: { set: LeagueSet }) {
     <ImportScreen
       kind="league"
       id={set.id}
-      isDivisions={Boolean(set.divisions)}
+      path={set.path}
       season={seasonOf(set)}
       {...underSet(set)}
       after={appPath(`${set.path}?view=fixtures`)}

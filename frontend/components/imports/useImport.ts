@@ -32,22 +32,16 @@ interface Reading<Line> {
 export interface ImportTarget<Kind extends ImportKind> {
   kind: Kind;
   id: string;
-  /** `id` is that of a league's divisions. */
-  isDivisions?: boolean;
+  /** Its path in the API. */
+  path: string;
   season: number;
   /** Gives the way out of the screen. */
   onSaved: (saved: Imported) => () => void;
 }
 
 /** Reads a pasted list or a file, reads it again at each correction, and saves what was last shown. */
-export function useImport<Kind extends ImportKind>({
-  kind,
-  id,
-  isDivisions,
-  season,
-  onSaved,
-}: ImportTarget<Kind>) {
-  const service = useImportService(kind, id, isDivisions);
+export function useImport<Kind extends ImportKind>({ id, path, season, onSaved }: ImportTarget<Kind>) {
+  const service = useImportService<Kind>(path);
   const [reading, setReading] = useState<Reading<ImportedLine[Kind]>>();
   // Ahead of the reading's own while a correction is on its way. They are kept for a corrected list.
   const [choices, setChoices] = useState(NO_CHOICES);
@@ -56,7 +50,9 @@ export function useImport<Kind extends ImportKind>({
   async function read(upload: Upload, fileName?: string) {
     const turn = ++latest.current;
     const preview = await service.preview(upload);
-    if (turn === latest.current) setReading({ upload, preview, fileName });
+    if (turn !== latest.current) return;
+    setReading({ upload, preview, fileName });
+    setChoices(upload.choices);
   }
 
   const editor = useEditor({
@@ -91,7 +87,7 @@ export function useImport<Kind extends ImportKind>({
     if (!picked) return;
     const { bytes } = picked;
     const kept = picked.name === reading?.fileName ? choices : NO_CHOICES;
-    setChoices(kept);
+
     await form.handleSubmit(({ season: year }) =>
       read({ bytes, season: year, choices: kept }, picked.name),
     )();

@@ -1,6 +1,7 @@
-import { focusManager, onlineManager, useQueryClient } from '@tanstack/react-query';
+import { useQueryClient } from '@tanstack/react-query';
 import { useEffect } from 'react';
 import { usePushMessages } from '@/hooks/usePush';
+import { onSignalOrFocus } from '@/services/queryClient';
 import { refreshOwnGames } from '@/services/reports';
 import { refreshCardLists } from '@/services/scorecards/cards';
 import { onAttempt, sendQueued } from '@/services/scorecards/queue';
@@ -42,10 +43,8 @@ export function useCardQueue() {
   }, [queued, userId]);
 
   useEffect(() => {
-    const sendIf = (chance: boolean) => void (chance && sendQueued(userId));
-    sendIf(true);
-    const stops = [onlineManager.subscribe(sendIf), focusManager.subscribe(sendIf)];
-    return () => stops.forEach((stop) => stop());
+    void sendQueued(userId);
+    return onSignalOrFocus(() => sendQueued(userId));
   }, [userId]);
 
   // A weak signal can come back without the phone ever having counted itself offline.

@@ -1,13 +1,12 @@
 import { announcementsFor } from '@bowls/domain/notices';
 import { notifications } from '@/lib/notifications';
-import { restoreSession, useSession } from '@/store/session';
+import { sessionInBackground } from '@/store/session';
 import { readUnread } from '../notices';
 import { readLastShown, takeUnshown } from './lastShownNotice';
 
 /** Shows what came while the app was closed. Without permission, that is left for the app to show on opening. */
 export async function collectMissed() {
-  if (!useSession.getState().session) await restoreSession();
-  const { session } = useSession.getState();
+  const session = await sessionInBackground();
   const after = session && (await readLastShown(session.userId));
   if (!session || !after || (await notifications.permission()) !== 'granted') return;
 

@@ -12,7 +12,7 @@ import {
   loadUnsentReports,
   markReportRefused,
 } from '@/store/unsentReports';
-import { isRefusal, messageOf, refusedAs } from '../failure';
+import { isFinalRefusal, messageOf, refusedAs } from '../failure';
 import { sendReport } from '../reports';
 import { sendCard } from './cards';
 
@@ -39,7 +39,7 @@ export const onAttempt = (listener: (attempt: Attempt) => void) =>
 
 const note = (id: string, attempt: Attempt) => useAttempts.setState({ [id]: attempt });
 const isSignedIn = (userId: string) => useSession.getState().session?.userId === userId;
-const isFinal = (error: unknown) => isRefusal(error) && !refusedAs(error, 'signed_out');
+
 const oneAtATime = pLimit(1);
 
 /** Tries each of an account's queued reports, and then its cards, oldest first. It is safe to call at any time. */
@@ -75,7 +75,7 @@ async function attemptCard(userId: string, id: string) {
   } catch (error) {
     const problem = messageOf(error);
     note(id, { problem });
-    if (!isFinal(error)) return;
+    if (!isFinalRefusal(error)) return;
     await changeCard(userId, id, ['queued'], () => ({ status: 'refused', refusal: problem }));
     if (isSignedIn(userId)) toast.error(problem, { title: `${card.sideA} v ${card.sideB} was not sent` });
   }
@@ -93,8 +93,8 @@ async function attemptReport(userId: string, report: UnsentReport) {
     if (isSignedIn(userId)) toast.good(`${status === 'accepted' ? 'Accepted' : 'Sent'}: ${summary}`);
   } catch (error) {
     const problem = messageOf(error);
-    note(id, { problem, isAnswered: isFinal(error) });
-    if (!isFinal(error)) return;
+    note(id, { problem, isAnswered: isFinalRefusal(error) });
+    if (!isFinalRefusal(error)) return;
     // A game that has been decided or deleted has no card left on which to show its report.
     const isOver = refusedAs(error, 'decided') || refusedAs(error, 'not_found');
     await (isOver ? discardReport(userId, report) : markReportRefused(userId, report, problem));
