@@ -55,9 +55,9 @@ test('a league reloads with no network eight days later, with its time, and so d
     await page.goto(ownServer.url + path);
     await expect(heading(page, title)).toBeVisible();
   }
-  const scripts = readdirSync('dist/web/_expo/static/js/web').filter((name) => name.endsWith('.js'));
+  const scripts = readdirSync('dist/web/assets').filter((name) => name.endsWith('.js'));
   const statuses = await page.evaluate(
-    (names) => Promise.all(names.map(async (name) => (await fetch(`/_expo/static/js/web/${name}`)).status)),
+    (names) => Promise.all(names.map(async (name) => (await fetch(`/assets/${name}`)).status)),
     scripts,
   );
   expect(new Set(statuses)).toEqual(new Set([200]));
@@ -201,7 +201,7 @@ test('a new release waits while the old one works on, then replaces it on Update
   const webRoot = mkdtempSync(join(tmpdir(), 'bowls-web-'));
   cpSync('dist/web', webRoot, { recursive: true, filter: (path) => !/\.(br|gz)$/.test(path) });
   const { app } = await buildApp(readConfig({ DATA_DIR: IN_MEMORY }), { webRoot });
-  const scripts = join(webRoot, '_expo/static/js/web');
+  const scripts = join(webRoot, 'assets');
   const oldScript = readdirSync(scripts).find((name) => name.startsWith('NoticesPage'));
 
   async function release(name) {
@@ -223,10 +223,7 @@ test('a new release waits while the old one works on, then replaces it on Update
     await button(page, 'Update').click();
     await expect(page.locator('html')).toHaveAttribute('data-release', 'second');
     expect(
-      await page.evaluate(
-        async (path) => Boolean(await caches.match(path)),
-        `/_expo/static/js/web/${oldScript}`,
-      ),
+      await page.evaluate(async (path) => Boolean(await caches.match(path)), `/assets/${oldScript}`),
     ).toBe(false);
 
     await expect(button(page, 'Notices')).toBeVisible();

@@ -7,14 +7,11 @@ test('with no service worker, a card can still be kept and signed once the signa
   setting,
 }) => {
   const page = await open(setting.bowler, '/scorecards', { serviceWorkers: 'block' });
-  const fetched = () =>
-    page.evaluate(() =>
-      performance
-        .getEntriesByType('resource')
-        .map(({ name }) => name)
-        .join(),
-    );
-  await expect.poll(fetched).toContain('ownCardPages');
+  await page.waitForFunction(() => {
+    const scripts = [...document.querySelectorAll('link[rel=modulepreload]')].map(({ href }) => href);
+    const hasArrived = (script) => performance.getEntriesByName(script).length > 0;
+    return scripts.join().includes('ownCardPages') && scripts.every(hasArrived);
+  });
   await page.context().setOffline(true);
   await sendUnsigned(page);
   await expect(shown(page, /Waiting to send/)).toBeVisible();

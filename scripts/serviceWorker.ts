@@ -11,7 +11,7 @@ export async function buildServiceWorker(folder: string) {
     globIgnores: ['notification-tap.js'],
     maximumFileSizeToCacheInBytes: 8 * 2 ** 20,
     // What the page has just fetched then comes from the browser's cache, not over the air again.
-    dontCacheBustURLsMatching: /[-.][0-9a-f]{32}\./,
+    dontCacheBustURLsMatching: /^assets\//,
     navigateFallback: '/index.html',
     navigateFallbackDenylist: [/^\/api\//, new RegExp(`^${PUBLIC_ROOT}/`)],
     importScripts: ['/notification-tap.js'],

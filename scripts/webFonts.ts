@@ -2,6 +2,8 @@ import { mkdir, readFile, writeFile } from 'node:fs/promises';
 import { createRequire } from 'node:module';
 import { basename, join, resolve } from 'node:path';
 import subsetFont from 'subset-font';
+import type { Alias } from 'vite';
+import { filesUnder } from './whenStale';
 
 const fromApp = createRequire(resolve('frontend/package.json'));
 
@@ -16,20 +18,37 @@ const TEXT_FONTS = [
   '@expo-google-fonts/inter/600SemiBold/Inter_600SemiBold.ttf',
   '@expo-google-fonts/plus-jakarta-sans/700Bold/PlusJakartaSans_700Bold.ttf',
 ];
-const ICON_FONT = '@expo/vector-icons/build/vendor/react-native-vector-icons/Fonts/MaterialIcons.ttf';
+const ICONS = '@expo/vector-icons/build/vendor/react-native-vector-icons';
+const FOLDER = resolve('frontend/dist/fonts');
 
-/** Writes each font with only what the app draws, where metro.config.js looks for them. */
+/** The icon font's table of names, cut down to those that the app has in quotes. */
+async function usedIcons() {
+  const sources = filesUnder('frontend').filter((file) => /\.tsx?$/.test(file));
+  const code = await Promise.all(sources.map((file) => readFile(file, 'utf8')));
+  const quoted = new Set(code.join().match(/(?<=['"])[\w-]+(?=['"])/g));
+  const all: Record<string, number> = fromApp(`${ICONS}/glyphmaps/MaterialIcons.json`);
+  return Object.fromEntries(Object.entries(all).filter(([name]) => quoted.has(name)));
+}
+
+async function inPlaceOf(original: string, name: string, contents: string | Buffer): Promise<Alias> {
+  const replacement = join(FOLDER, name);
+  await writeFile(replacement, contents);
+  return { find: new RegExp(`^.*/${basename(original)}$`), replacement };
+}
+
+async function cut(font: string, text: string, keepFeatures: string[]) {
+  const options = { targetFormat: 'woff2' as const, noHinting: true, keepFeatures };
+  const subset = await subsetFont(await readFile(fromApp.resolve(font)), text, options);
+  return inPlaceOf(font, `${basename(font, '.ttf')}.woff2`, subset);
+}
+
+/** Writes each font with only what the app draws, and gives the aliases that put them in the whole ones' place. */
 export async function cutFonts() {
-  const folder = resolve('frontend/dist/fonts');
-  const icons: Record<string, number> = fromApp(fromApp('./usedIcons').writeUsedIcons(resolve('frontend')));
-
-  async function cut(font: string, text: string, keepFeatures: string[]) {
-    const options = { targetFormat: 'woff2' as const, noHinting: true, keepFeatures };
-    const subset = await subsetFont(await readFile(fromApp.resolve(font)), text, options);
-    await writeFile(join(folder, `${basename(font, '.ttf')}.woff2`), subset);
-  }
-
-  await mkdir(folder, { recursive: true });
-  for (const font of TEXT_FONTS) await cut(font, LETTERS, ['kern', 'tnum']);
-  await cut(ICON_FONT, String.fromCodePoint(...Object.values(icons)), []);
+  await mkdir(FOLDER, { recursive: true });
+  const icons = await usedIcons();
+  return Promise.all([
+    ...TEXT_FONTS.map((font) => cut(font, LETTERS, ['kern', 'tnum'])),
+    cut(`${ICONS}/Fonts/MaterialIcons.ttf`, String.fromCodePoint(...Object.values(icons)), []),
+    inPlaceOf('MaterialIcons.json', 'usedIcons.json', JSON.stringify(icons)),
+  ]);
 }

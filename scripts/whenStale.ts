@@ -4,7 +4,7 @@ import { join, resolve } from 'node:path';
 
 const NOT_SOURCE = /^(\..*|node_modules|tests|dist|ios|android|expo-env\.d\.ts|.*\.tsbuildinfo)$/;
 
-const filesUnder = (path: string): string[] =>
+export const filesUnder = (path: string): string[] =>
   statSync(path).isDirectory()
     ? readdirSync(path)
         .filter((name) => !NOT_SOURCE.test(name))

@@ -9,7 +9,7 @@
     <meta name="theme-color" content="#047857" />
     <link rel="manifest" href="/manifest.json" />
     <link rel="apple-touch-icon" href="/icon-192.png" />
-    <title>%WEB_TITLE%</title>
+    <title>Bowling Competition Manager</title>
     <style>
       html,
       body,

@@ -1,11 +1,11 @@
+import { join } from 'node:path';
 import fastifyStatic from '@fastify/static';
 import type { FastifyInstance } from 'fastify';
 
-// Expo puts a hash of the contents in these files' names.
-const NEVER_CHANGES = /[-.][0-9a-f]{32}\./;
-
 /** Serves the built app, and its page for every path that is not a file, so that any screen can be reloaded. */
 export async function serveWebApp(app: FastifyInstance, root: string) {
+  // The build puts a hash of the contents in these files' names.
+  const neverChanges = join(root, 'assets/');
   await app.register(fastifyStatic, {
     root,
     preCompressed: true,
@@ -13,10 +13,11 @@ export async function serveWebApp(app: FastifyInstance, root: string) {
     setHeaders(response, path) {
       response.setHeader(
         'cache-control',
-        NEVER_CHANGES.test(path) ? 'public, max-age=31536000, immutable' : 'no-cache',
+        path.startsWith(neverChanges) ? 'public, max-age=31536000, immutable' : 'no-cache',
       );
     },
   });
+  // A page left open from an earlier release may ask for a script that has gone, from either folder.
   app.setNotFoundHandler((request, reply) =>
     ['GET', 'HEAD'].includes(request.method) && !/^\/(_expo|assets)\//.test(request.url)
       ? reply.sendFile('index.html')

@@ -5,10 +5,10 @@ import { afterAll, expect, onTestFinished, test } from 'vitest';
 import { networkOf } from '../../src/http/network';
 import { newMember, serverForFile, startServer } from '../support/server';
 
-const SCRIPT = `/_expo/entry-${'0'.repeat(32)}.js`;
+const SCRIPT = '/assets/index-BjlEfJBK.js';
 const folder = mkdtempSync(join(tmpdir(), 'bowls-web-'));
 const webRoot = join(folder, 'web');
-mkdirSync(join(webRoot, '_expo'), { recursive: true });
+mkdirSync(join(webRoot, 'assets'), { recursive: true });
 writeFileSync(join(webRoot, 'index.html'), 'the page');
 writeFileSync(join(webRoot, SCRIPT), 'the script');
 writeFileSync(join(folder, 'private.txt'), 'private');
@@ -51,7 +51,8 @@ test("every screen's address gives the page, and only files named by their conte
   const page = await fetch(`${url}/leagues/anything?tab=table`);
   expect([await page.text(), page.headers.get('cache-control')]).toEqual(['the page', 'no-cache']);
   expect((await fetch(url + SCRIPT)).headers.get('cache-control')).toContain('immutable');
-  expect((await fetch(`${url}/_expo/from-the-last-release.js`)).status).toBe(404);
+  for (const folder of ['assets', '_expo'])
+    expect((await fetch(`${url}/${folder}/from-the-last-release.js`)).status).toBe(404);
   expect((await fetch(`${url}/leagues`, { method: 'HEAD' })).status).toBe(200);
 });
 

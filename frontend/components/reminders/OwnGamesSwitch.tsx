@@ -18,7 +18,7 @@ export function OwnGamesSwitch() {
     setOwnGameReminders(on ? [] : undefined);
     if (!on) return;
     const asking = askPermission();
-    await remindOfOwnGames(client.getQueryData(ownGamesQuery.queryKey)?.items ?? []);
+    remindOfOwnGames(client.getQueryData(ownGamesQuery.queryKey)?.items ?? []);
     if (!inBrowser && (await asking) !== 'granted')
       toast.warning('Saved, but it will not alert you until notifications are allowed for this app.');
   });

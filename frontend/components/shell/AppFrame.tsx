@@ -7,7 +7,6 @@ import { StatusBar } from 'expo-status-bar';
 import { useEffect, useState } from 'react';
 import { Platform } from 'react-native';
 import { watchConnectivity } from '@/lib/connectivity';
-import { loadSharedScriptWithScreens } from '@/lib/sharedScript';
 import { newQueryClient } from '@/services/queryClient';
 import { keepSendingSignOuts } from '@/services/signOut';
 import { restoreAppearance } from '@/store/appearance';
@@ -17,7 +16,6 @@ import { Overlays } from './Overlays';
 
 void preventAutoHideAsync();
 watchConnectivity();
-loadSharedScriptWithScreens();
 
 /** Starts from what the device has kept, and waits for no network. */
 export function AppFrame() {

@@ -22,11 +22,13 @@ export function AppCrashPage(props: ErrorBoundaryProps) {
   return <CrashPage {...props} />;
 }
 
+const reload = () => window.location.reload();
+
 export function CrashPage({ retry }: ErrorBoundaryProps) {
   useEffect(() => void hideAsync(), []);
-  useEffect(() => onlineManager.subscribe((isBack) => isBack && retry()), [retry]);
   // In a browser the usual cause is a screen's script that did not arrive, which only a reload fetches again.
-  const startAgain = Platform.OS === 'web' ? () => window.location.reload() : retry;
+  const startAgain = Platform.OS === 'web' ? reload : retry;
+  useEffect(() => onlineManager.subscribe((isBack) => isBack && startAgain()), [startAgain]);
   return (
     <View role="main" style={{ flex: 1, justifyContent: 'center', backgroundColor: useColors().page }}>
       <EmptyState icon="error" title="Something went wrong" message="Everything that you had saved is safe.">

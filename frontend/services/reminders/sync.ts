@@ -1,6 +1,9 @@
 import type { QueryClient } from '@tanstack/react-query';
+import { fixtureGame } from '@bowls/domain/fixtures';
 import type { ItemKind } from '@bowls/domain/items';
-import type { OwnGame } from '@bowls/domain/members';
+import { tieGame } from '@bowls/domain/knockout';
+import { leagueGame } from '@bowls/domain/league';
+import { type OwnGame, datedGame } from '@bowls/domain/members';
 import { type Game, type GameStatus, followGame } from '@bowls/domain/reminders';
 import { changeReminders, currentReminders, ownGameReminders, setOwnGameReminders } from '@/store/reminders';
 import { refusedAs } from '../failure';
@@ -9,14 +12,9 @@ import { ownGamesQuery } from '../members';
 
 type FindGame = (id: string) => GameStatus | 'itemDeleted';
 
-/** A sport's rules are fetched only by members who have a reminder that needs them. */
 const source =
-  <Kind extends ItemKind>(
-    kind: Kind,
-    loadRule: () => Promise<(item: Items[Kind], id: string) => GameStatus>,
-  ) =>
+  <Kind extends ItemKind>(kind: Kind, find: (item: Items[Kind], id: string) => GameStatus) =>
   async (client: QueryClient, itemId: string, afresh: boolean): Promise<FindGame> => {
-    const find = await loadRule();
     const item = await client.fetchQuery({
       ...itemQuery(kind, itemId),
       ...(afresh && { staleTime: 0 }),
@@ -25,9 +23,9 @@ const source =
   };
 
 const SOURCES = {
-  tie: source('competition', async () => (await import('@bowls/domain/knockout')).tieGame),
-  leagueFixture: source('league', async () => (await import('@bowls/domain/league')).leagueGame),
-  fixture: source('fixtureList', async () => (await import('@bowls/domain/fixtures')).fixtureGame),
+  tie: source('competition', tieGame),
+  leagueFixture: source('league', leagueGame),
+  fixture: source('fixtureList', fixtureGame),
 };
 
 /** Brings the reminders of one item's games into line with it. */
@@ -49,14 +47,13 @@ export async function syncItem(client: QueryClient, itemId: string, { afresh = f
 export const itemsOf = (games: Game[]) => [...new Set(games.map(({ itemId }) => itemId))];
 
 /** Does nothing unless "Remind me of all my games" is on. */
-export async function remindOfOwnGames(games: OwnGame[]) {
-  const rules = ownGameReminders() && (await import('@bowls/domain/members'));
-  if (rules && ownGameReminders()) setOwnGameReminders(games.flatMap((game) => rules.datedGame(game) ?? []));
+export function remindOfOwnGames(games: OwnGame[]) {
+  if (ownGameReminders()) setOwnGameReminders(games.flatMap((game) => datedGame(game) ?? []));
 }
 
 async function syncOwnGames(client: QueryClient) {
   const fetched = ownGameReminders() && (await client.fetchQuery(ownGamesQuery).catch(() => undefined));
-  if (fetched) await remindOfOwnGames(fetched.items);
+  if (fetched) remindOfOwnGames(fetched.items);
 }
 
 export const syncReminders = (client: QueryClient) =>

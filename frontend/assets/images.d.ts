@@ -1,4 +1,0 @@
-declare module '*.png' {
-  const source: number;
-  export default source;
-}
