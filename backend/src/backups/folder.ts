@@ -4,6 +4,7 @@ import { join } from 'node:path';
 import type { Config } from '../config';
 import type { Context } from '../context';
 import { databaseFile } from '../database/open';
+import { repeat } from '../services/repeat';
 import { writeBackup } from './write';
 
 const CHECK_EVERY_MS = 3_600_000;
@@ -43,13 +44,7 @@ export async function backUpToday(config: Config, now: Date) {
 }
 
 /** Returns a function that stops it. A failure is logged and tried again in an hour. */
-export function keepDailyBackups({ config, log, now }: Context) {
-  const attempt = () =>
-    backUpToday(config, now()).catch((error) => log.error(error, 'The daily backup failed'));
-  let latest = attempt();
-  const timer = setInterval(() => (latest = latest.then(attempt)), CHECK_EVERY_MS);
-  return async () => {
-    clearInterval(timer);
-    await latest;
-  };
-}
+export const keepDailyBackups = ({ config, log, now }: Context) =>
+  repeat(CHECK_EVERY_MS, () =>
+    backUpToday(config, now()).catch((error) => log.error(error, 'The daily backup failed')),
+  );

@@ -11,9 +11,8 @@ export const insertBlock = (db: Db, userId: string, blockedAt: string) =>
 export const deleteBlock = async (db: Db, userId: string) =>
   (await db.deleteFrom('blocks').where('userId', '=', userId).executeTakeFirst()).numDeletedRows > 0;
 
-export const isBlocked = async (db: Db, userId: string) =>
-  (await db.selectFrom('blocks').select('userId').where('userId', '=', userId).executeTakeFirst()) !==
-  undefined;
+/** A subquery, for leaving out the accounts that the operator has shut out. */
+export const blockedIds = (db: Db) => db.selectFrom('blocks').select('userId');
 
-export const deleteInvitationsFrom = (db: Db, userId: string) =>
-  db.deleteFrom('invitations').where('invitedBy', '=', userId).execute();
+export const isBlocked = async (db: Db, userId: string) =>
+  (await blockedIds(db).where('userId', '=', userId).executeTakeFirst()) !== undefined;

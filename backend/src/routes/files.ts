@@ -2,25 +2,36 @@ import * as z from 'zod';
 import { field } from '@bowls/domain/common';
 import { sendDownload } from '../http/sendDownload';
 import { siteOf } from '../http/site';
-import { type ItemFile, printItem } from '../services/items/printItem';
-import { resultsFile, sheetFile } from '../services/knockout/files';
-import { fixturesFile, tableFile } from '../services/league/files';
+import type { Printer } from '../services/items/printItem';
+import { drawCsv, drawPdf } from '../services/knockout/files';
+import { divisionsFile, leagueCsv, leaguePdf } from '../services/league/files';
 import type { Routes } from './types';
+
+const DOWNLOADS: [path: string, Printer, summary: string][] = [
+  ['/competitions/:id/sheet.pdf', drawPdf, 'The draw as a sheet for the notice board'],
+  ['/competitions/:id/results.csv', drawCsv, 'Every tie and its result, for a spreadsheet'],
+  ['/leagues/:id/pdf', leaguePdf, 'The table and fixtures, to print'],
+  ['/leagues/:id/csv', leagueCsv, 'The fixtures and results, for a spreadsheet'],
+  ['/divisions/:id/pdf', divisionsFile('pdf'), "Every division's table and fixtures, to print"],
+  ['/divisions/:id/csv', divisionsFile('csv'), "Every division's fixtures and results, for a spreadsheet"],
+];
+
+const PDFS = { competitions: drawPdf, leagues: leaguePdf, divisions: divisionsFile('pdf') };
 
 export const fileRoutes: Routes = async (api, { context }) => {
   const params = field.idParams;
 
-  const download = <Item>(path: string, file: ItemFile<Item>, summary: string) =>
+  for (const [path, print, summary] of DOWNLOADS)
     api.get(path, { schema: { summary, params } }, async (request, reply) =>
       sendDownload(
         reply,
-        await printItem(context, request.caller, siteOf(context.config, request), file, request.params.id),
+        await print(context, request.caller, siteOf(context.config, request), request.params.id),
       ),
     );
 
-  const unprintable = <Item>(path: string, file: ItemFile<Item>) =>
+  for (const [kind, print] of Object.entries(PDFS))
     api.get(
-      path,
+      `/${kind}/:id/unprintable`,
       {
         schema: {
           summary: 'The names and other texts with letters that the PDF shows as boxes',
@@ -28,17 +39,9 @@ export const fileRoutes: Routes = async (api, { context }) => {
           response: { 200: field.listOf(z.string()) },
         },
       },
-      async (request) => ({
-        items: (
-          await printItem(context, request.caller, siteOf(context.config, request), file, request.params.id)
-        ).unprintable,
-      }),
+      async (request) => {
+        const pdf = await print(context, request.caller, siteOf(context.config, request), request.params.id);
+        return { items: pdf.unprintable };
+      },
     );
-
-  unprintable('/competitions/:id/unprintable', sheetFile);
-  unprintable('/leagues/:id/unprintable', tableFile);
-  download('/competitions/:id/sheet.pdf', sheetFile, 'The draw as a sheet for the notice board');
-  download('/competitions/:id/results.csv', resultsFile, 'Every tie and its result, for a spreadsheet');
-  download('/leagues/:id/pdf', tableFile, 'The table and fixtures, to print');
-  download('/leagues/:id/csv', fixturesFile, 'The fixtures and results, for a spreadsheet');
 };

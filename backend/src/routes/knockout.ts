@@ -13,7 +13,8 @@ import {
   tiesChanged,
 } from '@bowls/domain/knockout';
 import { drawCompetition, saveCompetition, saveEntrant, saveRound } from '../services/knockout/competitions';
-import { listCompetitions, listNextTies } from '../services/knockout/lists';
+import { listCompetitions } from '../services/knockout/lists';
+import { listNextTies } from '../services/knockout/nextTies';
 import { saveTie } from '../services/knockout/ties';
 import { competitionView } from '../services/knockout/view';
 import type { Routes } from './types';

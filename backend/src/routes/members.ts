@@ -13,14 +13,8 @@ import {
 } from '@bowls/domain/members';
 import { approveClaim, removeClaim } from '../services/members/claims';
 import { inviteMembers } from '../services/members/invitations';
-import {
-  listMembers,
-  mergeMember,
-  partMember,
-  readMember,
-  removeMember,
-  saveMember,
-} from '../services/members/list';
+import { listMembers, readMember, removeMember, saveMember } from '../services/members/list';
+import { mergeMember, partMember } from '../services/members/mergeAndPart';
 import { listTeamMembers, setTeamPlace } from '../services/members/teams';
 import type { Routes } from './types';
 

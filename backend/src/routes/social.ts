@@ -1,5 +1,6 @@
 import { signedIn, socialRequest, socialSignIn, socialStart } from '@bowls/domain/accounts';
 import { networkOf } from '../http/network';
+import { siteOf } from '../http/site';
 import { providerAnswer, returnAddress, signInSocially, startSocial } from '../services/accounts/social';
 import type { Routes } from './types';
 
@@ -23,7 +24,7 @@ export const socialRoutes: Routes = async (api, { context }) => {
     },
     (request) => {
       // A forged Host gains nothing: providers return only to addresses registered with them.
-      const origin = context.config.PUBLIC_URL ?? `${request.protocol}://${request.host}`;
+      const origin = siteOf(context.config, request);
       return startSocial(context, networkOf(request), request.body, origin + api.prefix + RETURN_PATH);
     },
   );

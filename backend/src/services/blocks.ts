@@ -2,8 +2,9 @@ import { Refusal } from '@bowls/domain/common';
 import type { Context } from '../context';
 import { deleteSessionsOf } from '../database/accounts/sessions';
 import { findUserByEmail, lockUser } from '../database/accounts/users';
-import { deleteBlock, deleteInvitationsFrom, insertBlock, isBlocked } from '../database/blocks';
+import { deleteBlock, insertBlock, isBlocked } from '../database/blocks';
 import { clubsRunBy } from '../database/clubs/clubs';
+import { deleteInvitations } from '../database/clubs/invitations';
 import type { Db } from '../database/tables';
 import { transact } from './transact';
 
@@ -27,7 +28,7 @@ export const blockAccount = (context: Context, email: string) =>
     const { id, displayName } = await lockAccount(db, email);
     await insertBlock(db, id, now);
     await deleteSessionsOf(db, id);
-    await deleteInvitationsFrom(db, id);
+    await deleteInvitations(db, { invitedBy: id });
     signal({ type: 'account', userId: id });
     const clubs = await clubsRunBy(db, id, { deleted: false });
     return { displayName, clubsRunAlone: clubs.filter(({ adminUserIds }) => adminUserIds.length === 1) };

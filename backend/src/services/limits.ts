@@ -1,4 +1,4 @@
-import { LIMITS, brokenRule } from '@bowls/domain/common';
+import { LIMITS, brokenRule, counted } from '@bowls/domain/common';
 import { ITEM_KINDS, type ItemKind } from '@bowls/domain/items';
 import { lockUser } from '../database/accounts/users';
 import { lockClubs } from '../database/clubs/clubs';
@@ -11,7 +11,7 @@ import type { Db } from '../database/tables';
 export async function refuseIfTooManyItems(db: Db, clubId: string, kind: ItemKind, itemId: string) {
   await lockClubs(db, [clubId]);
   if ((await countOtherItems(db, clubId, kind, itemId)) < LIMITS.itemsOfAKind) return;
-  const most = `${LIMITS.itemsOfAKind.toLocaleString('en-GB')} ${ITEM_KINDS[kind].noun}s`;
+  const most = counted(LIMITS.itemsOfAKind, ITEM_KINDS[kind].noun);
   throw brokenRule(
     'too_many_items',
     `A club can hold ${most}, deleted ones included. Delete some, and ask whoever runs this site to purge them.`,

@@ -52,6 +52,8 @@ export const FORMATS = ['singles', 'pairs', 'triples', 'fours'] as const;
 export const format = z.enum(FORMATS, 'Choose singles, pairs, triples or fours');
 export type Format = z.infer<typeof format>;
 
+export const teamSize = (of: Format) => FORMATS.indexOf(of) + 1;
+
 export const listOf = <Item extends z.ZodType>(item: Item) =>
   z.object({ items: z.array(item), next: z.string().optional() });
 

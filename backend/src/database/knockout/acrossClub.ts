@@ -1,6 +1,7 @@
 import type { Source } from '@bowls/domain/knockout';
 import { itemHeads } from '../items/items';
 import type { Db } from '../tables';
+import { onFinal } from './conditions';
 
 const publishedTies = (db: Db, clubId: string) =>
   db
@@ -34,9 +35,7 @@ export async function competitionsWithSources(
 ) {
   const rows = await itemHeads(db, 'competition')
     .innerJoin('competitions', 'competitions.id', 'items.id')
-    .leftJoin('ties', (join) =>
-      join.onRef('ties.competitionId', '=', 'items.id').onRef('ties.round', '=', 'competitions.finalRound'),
-    )
+    .leftJoin('ties', onFinal)
     .select('source')
     .where('items.clubId', '=', clubId)
     .where('source', 'is not', null)

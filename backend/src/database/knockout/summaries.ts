@@ -1,14 +1,13 @@
-import { sql } from 'kysely';
+import { groupedBy } from '@bowls/domain/common';
 import { itemHeads } from '../items/items';
 import type { Db } from '../tables';
+import { IS_TO_PLAY, onFinal } from './conditions';
 import { entrantsIn } from './ties';
 
 const withFinals = (db: Db, clubId: string) =>
   itemHeads(db, 'competition')
     .innerJoin('competitions', 'competitions.id', 'items.id')
-    .leftJoin('ties', (join) =>
-      join.onRef('ties.competitionId', '=', 'items.id').onRef('ties.round', '=', 'competitions.finalRound'),
-    )
+    .leftJoin('ties', onFinal)
     .where('items.clubId', '=', clubId)
     .orderBy('items.createdAt', 'desc')
     .orderBy('items.name');
@@ -36,9 +35,6 @@ export const competitionsUnderWay = (db: Db, clubId: string) =>
     .where('draft', '=', 0)
     .where('ties.outcome', 'is', null)
     .execute();
-
-// The index `tiesToPlay` is used only if its condition is spelt out, with no parameter.
-const IS_TO_PLAY = sql<boolean>`outcome is null and "isBye" = 0`;
 
 /** Each entrant who has a tie to play, with that tie. */
 export async function entrantsStillIn(db: Db, competitionId: string) {
@@ -68,7 +64,5 @@ export async function unplayedRoundsOf(db: Db, clubId: string) {
     .groupBy(['competitionId', 'round'])
     .orderBy('round')
     .execute();
-  const rounds = new Map<string, typeof rows>();
-  for (const row of rows) rounds.set(row.competitionId, [...(rounds.get(row.competitionId) ?? []), row]);
-  return rounds;
+  return groupedBy(rows, ({ competitionId }) => competitionId);
 }

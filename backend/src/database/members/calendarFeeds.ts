@@ -1,3 +1,4 @@
+import { blockedIds } from '../blocks';
 import type { Db } from '../tables';
 
 export const feedTokenOf = async (db: Db, userId: string) =>
@@ -10,7 +11,7 @@ export const findFeed = (db: Db, token: string) =>
     .selectFrom('calendarFeeds')
     .select('userId')
     .where('token', '=', token)
-    .where('userId', 'not in', db.selectFrom('blocks').select('userId'))
+    .where('userId', 'not in', blockedIds(db))
     .executeTakeFirst();
 
 export const saveFeed = (db: Db, userId: string, token: string) =>

@@ -1,3 +1,4 @@
+import { blockedIds } from '../blocks';
 import type { Db, Tables } from '../tables';
 
 export type ClaimKey = Pick<Tables['claims'], 'memberId' | 'userId'>;
@@ -9,7 +10,7 @@ const claims = (db: Db) =>
     .innerJoin('members', 'members.id', 'claims.memberId')
     .innerJoin('users', 'users.id', 'claims.userId')
     .select(['memberId', 'members.name as memberName', 'userId', 'displayName', 'isApproved', 'claimedAt'])
-    .where('userId', 'not in', db.selectFrom('blocks').select('userId'))
+    .where('userId', 'not in', blockedIds(db))
     .orderBy('claimedAt');
 
 export const claimsInClub = (db: Db, clubId: string) => claims(db).where('clubId', '=', clubId).execute();

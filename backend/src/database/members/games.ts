@@ -1,9 +1,6 @@
-import { sql } from 'kysely';
+import { IS_TO_PLAY } from '../knockout/conditions';
 import type { Db } from '../tables';
 import type { TeamKey } from './teams';
-
-// The index `tiesToPlay` is used only if its condition is spelt out, with no parameter.
-export const IS_TO_PLAY = sql<boolean>`ties.outcome is null and ties."isBye" = 0`;
 
 /** The ties that an account's members have still to play. A finished draw costs one look in an index. */
 export const tiesToPlayBy = (db: Db, userId: string) =>

@@ -1,3 +1,4 @@
+import { blockedIds } from '../blocks';
 import type { Db, Tables } from '../tables';
 
 const MOST_OPEN = 3;
@@ -31,7 +32,7 @@ export const findMemberInvitation = (db: Db, codeHash: string, now: string) =>
     .where('codeHash', '=', codeHash)
     .where('expiresAt', '>', now)
     .where('clubs.deletedAt', 'is', null)
-    .where('invitedBy', 'not in', db.selectFrom('blocks').select('userId'))
+    .where('invitedBy', 'not in', blockedIds(db))
     .executeTakeFirst();
 
 /** Using one ends the member's others, so that a slip left on the clubhouse table is of no use. */

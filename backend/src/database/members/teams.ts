@@ -1,3 +1,4 @@
+import { blockedIds } from '../blocks';
 import type { Db, Tables } from '../tables';
 
 export type TeamPlace = Tables['teamMembers'];
@@ -61,7 +62,7 @@ export const approvedCaptains = (db: Db, leagueId: string, teamIds: string[]) =>
     .select(['teamId', 'userId'])
     .where((where) => where.and({ leagueId, isCaptain: 1, isApproved: 1 }))
     .where('teamId', 'in', teamIds)
-    .where('userId', 'not in', db.selectFrom('blocks').select('userId'))
+    .where('userId', 'not in', blockedIds(db))
     .execute();
 
 /** The teams that an account's members play for. */

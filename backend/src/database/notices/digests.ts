@@ -1,6 +1,7 @@
 import { expressionBuilder, sql } from 'kysely';
 import { adminsTopic } from '@bowls/domain/clubs';
 import { clubTopic } from '@bowls/domain/notices';
+import { blockedIds } from '../blocks';
 import type { Db, Tables } from '../tables';
 
 /** What goes in a club's email, for a member who hears it. */
@@ -53,7 +54,7 @@ export function dueDigests(db: Db, clock: Clock, savedBy: string) {
     .select(['noticeSettings.userId', 'club.id as clubId', 'club.name', 'club.timeZone'])
     .distinct()
     .where('emailOptIn', '=', 1)
-    .where('noticeSettings.userId', 'not in', db.selectFrom('blocks').select('userId'))
+    .where('noticeSettings.userId', 'not in', blockedIds(db))
     .where((eb) => eb('digests.userId', 'is', null).or(waitIsOver(clock)))
     .where((eb) =>
       eb.or(

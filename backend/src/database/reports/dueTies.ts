@@ -1,4 +1,4 @@
-import { IS_TO_PLAY } from '../members/games';
+import { IS_TO_PLAY } from '../knockout/conditions';
 import type { Db } from '../tables';
 
 /** The ties of some rounds that have both their sides and no result. */

@@ -1,3 +1,4 @@
+import { blockedIds } from '../blocks';
 import type { Db } from '../tables';
 
 /** The admin whose standing instruction is in force. */
@@ -7,7 +8,7 @@ export const instructorOf = (db: Db, clubId: string) =>
     .innerJoin('users', 'users.id', 'userId')
     .select(['users.id', 'displayName'])
     .where('clubId', '=', clubId)
-    .where('userId', 'not in', db.selectFrom('blocks').select('userId'))
+    .where('userId', 'not in', blockedIds(db))
     .executeTakeFirst();
 
 export async function setInstructor(db: Db, clubId: string, userId: string | null) {

@@ -1,6 +1,6 @@
 import { LRUCache } from 'lru-cache';
 
-interface Revision {
+export interface Revision {
   id: string;
   revision: number;
   updatedAt: string;

@@ -1,4 +1,4 @@
-import { type List, clubClock } from '@bowls/domain/common';
+import { type List, todayIn } from '@bowls/domain/common';
 import { type CompetitionSummary, isPast, roundName, statusOf } from '@bowls/domain/knockout';
 import type { Caller, Context } from '../../context';
 import { readPlayBy } from '../../database/knockout/competitions';
@@ -6,14 +6,12 @@ import { competitionsOf, unplayedRoundsOf } from '../../database/knockout/summar
 import { requireClub } from '../../policies/clubs';
 import { snapshot } from '../transact';
 
-export { listNextTies } from './nextTies';
-
 const total = (rounds: { unplayed: number }[]) => rounds.reduce((sum, { unplayed }) => sum + unplayed, 0);
 
 export const listCompetitions = (context: Context, caller: Caller, clubId: string) =>
   snapshot(context, async (db): Promise<List<CompetitionSummary>> => {
     const club = await requireClub(db, caller, clubId);
-    const today = clubClock(context.now(), club.timeZone).date;
+    const today = todayIn(club, context.now());
     const unplayed = await unplayedRoundsOf(db, clubId);
     const rows = await competitionsOf(db, clubId, club.isAdmin);
 

@@ -1,5 +1,5 @@
 import { randomUUID } from 'node:crypto';
-import { clubClock, refuseIfStale } from '@bowls/domain/common';
+import { refuseIfStale, todayIn } from '@bowls/domain/common';
 import { type Alteration, diffRows, requireConsent } from '@bowls/domain/items';
 import {
   type AdjustmentEdit,
@@ -39,8 +39,8 @@ export const leagueView: ItemView<LeagueWithTable> = {
 };
 
 export async function listLeagues({ db, now }: Context, caller: Caller, clubId: string) {
-  const { timeZone } = await requireClub(db, caller, clubId);
-  return { items: await summariesOf(db, clubId, clubClock(now(), timeZone).date) };
+  const club = await requireClub(db, caller, clubId);
+  return { items: await summariesOf(db, clubId, todayIn(club, now())) };
 }
 
 export const saveLeague = (context: Context, caller: Caller, id: string, edit: LeagueEdit) =>
