@@ -1,5 +1,13 @@
 import { expect, test } from 'vitest';
-import { clubClock, clubInstant, field, nameKey, readNameList, sayWhen } from '@bowls/domain/common';
+import {
+  clubClock,
+  clubInstant,
+  field,
+  nameKey,
+  nextSeasonName,
+  readNameList,
+  sayWhen,
+} from '@bowls/domain/common';
 import { applyChange } from '@bowls/domain/items';
 
 test('names match whatever their case, spacing, quotes or Unicode form', () => {
@@ -58,4 +66,13 @@ test('a change patches the next revision only, and leaves other rows untouched',
   expect(applyChange(item, { id: 'x', revision: 3, patch })).toBe(item);
   expect(applyChange(item, { id: 'x', revision: 5, patch })).toBeNull();
   expect(applyChange(item, { id: 'x', revision: 4 })).toBeNull();
+});
+
+test("next season's name moves its years on", () => {
+  expect(
+    ['Triples 2027', 'Indoor 2026/27', 'Pairs 2026-2027', 'Over 60s'].map((name) =>
+      nextSeasonName(name, 2028),
+    ),
+  ).toEqual(['Triples 2028', 'Indoor 2027/28', 'Pairs 2027-2028', 'Over 60s 2028']);
+  expect(nextSeasonName('Top 100')).toBe('Top 100');
 });

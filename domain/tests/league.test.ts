@@ -9,7 +9,6 @@ import {
   leagueGame,
   leagueTable,
   matchDays,
-  nextSeasonName,
   pointsWarning,
   recentForm,
   reviseDetails,
@@ -254,12 +253,4 @@ test('a blank box is not 0, and halves can be typed in any usual way', () => {
     NaN,
     NaN,
   ]);
-});
-
-test("next season's name moves its years on", () => {
-  expect(
-    ['Triples 2027', 'Indoor 2026/27', 'Pairs 2026-2027', 'Over 60s'].map((name) =>
-      nextSeasonName(name, 2028),
-    ),
-  ).toEqual(['Triples 2028', 'Indoor 2027/28', 'Pairs 2027-2028', 'Over 60s 2028']);
 });

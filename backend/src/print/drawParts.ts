@@ -1,3 +1,4 @@
+import { groupedBy } from '@bowls/domain/common';
 import { type Place, type Tie, roundsOf } from '@bowls/domain/knockout';
 
 /** The ties on one page of a draw. */
@@ -19,8 +20,7 @@ export function partsOf(ties: Tie[], roundsAPage: number): Part[] {
     return `${last}.${slot >> (last - round)}`;
   };
 
-  const pages = new Map<string, Tie[]>();
-  for (const tie of ties) pages.set(lastOnPage(tie), [...(pages.get(lastOnPage(tie)) ?? []), tie]);
+  const pages = groupedBy(ties, lastOnPage);
   const keys = [...pages.keys()];
   const sectionAt = (place: Place) => (place.round < first ? undefined : keys.indexOf(lastOnPage(place)) + 1);
 

@@ -58,6 +58,8 @@ export function readNameList(pasted: string): ListedName[] {
   });
 }
 
+export const namesIn = (pasted: string) => readNameList(pasted).map(({ label }) => label);
+
 /** A list's text with some lines each replaced by its `parts`, and the others as they were typed. */
 export function withChanges(text: string, changes: { line: number; parts: string[] }[]) {
   const partsByLine = new Map(changes.map(({ line, parts }) => [line, parts]));

@@ -6,3 +6,11 @@ export const capitalised = (word: string) => word.charAt(0).toUpperCase() + word
 
 /** For sorting: "Team 9" comes before "Team 10". */
 export const byName = new Intl.Collator('en', { numeric: true }).compare;
+
+/** "Triples 2027" becomes "Triples 2028", and "Indoor 2026/27" becomes "Indoor 2027/28". A name with no year gains `nextYear`. */
+export function nextSeasonName(name: string, nextYear?: number) {
+  const movedOn = name.replace(/\b(?:19|20)\d\d(?:[/–-]\d\d)?\b/g, (years) =>
+    years.replace(/\d+/g, (year) => `${Number(year) + 1}`.padStart(2, '0').slice(-year.length)),
+  );
+  return movedOn === name && nextYear ? `${name} ${nextYear}` : movedOn;
+}

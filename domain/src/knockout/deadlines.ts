@@ -41,9 +41,3 @@ export function inSeason(deadlines: Deadlines, today: string, years = 0): Deadli
   const last = moved.find(Boolean);
   return last && last < today ? inSeason(deadlines, today, years + 1) : moved;
 }
-
-/** "Club Singles 2026" becomes "Club Singles 2027", and "Winter Pairs 2026/27" "Winter Pairs 2027/28". */
-export const nextYearsName = (name: string) =>
-  name.replace(/\b(20\d\d)(?:([/–-])((?:20)?\d\d))?\b/g, (_, year, mark = '', end = '') =>
-    [Number(year) + 1, mark, end && String(Number(end) + 1).padStart(2, '0')].join(''),
-  );

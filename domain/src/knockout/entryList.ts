@@ -1,4 +1,4 @@
-import { FORMATS, type Format, LIMITS, type ListedName, brokenRule, field, nameKey } from '../common';
+import { type Format, LIMITS, type ListedName, brokenRule, field, nameKey, teamSize } from '../common';
 
 export interface LineRemark {
   line: number;
@@ -44,7 +44,7 @@ export function playersOf(label: string, format: Format) {
       .map((name) => name.trim())
       .filter(Boolean);
   const withCommas = split(/[&/+,]|\sand\s/i);
-  return withCommas.length === FORMATS.indexOf(format) + 1 ? withCommas : split(/[&/+]|\sand\s/i);
+  return withCommas.length === teamSize(format) ? withCommas : split(/[&/+]|\sand\s/i);
 }
 
 /** Someone named in two entries may be a slip, or two people who share a name. */

@@ -1,4 +1,4 @@
-import { FORMATS, type Format, LIMITS, brokenRule, counted, nameKey } from '../common';
+import { type Format, LIMITS, brokenRule, counted, nameKey, teamSize } from '../common';
 import { type Chance, shuffled } from './draw';
 import { playersOf } from './entryList';
 import type { Knockout } from './knockout';
@@ -12,8 +12,6 @@ export const POSITIONS: Record<Format, string[]> = {
 };
 
 const BETWEEN_PLAYERS = ' / ';
-
-const teamSize = (format: Format) => FORMATS.indexOf(format) + 1;
 
 const teamLabel = (players: string[]) => players.join(BETWEEN_PLAYERS);
 

@@ -1,4 +1,13 @@
-import { type Pair, type Played, type Result, SIDES, type SideKey, pairOf, winnerOf } from '../common';
+import {
+  type Pair,
+  type Played,
+  type Result,
+  SIDES,
+  type SideKey,
+  groupedBy,
+  pairOf,
+  winnerOf,
+} from '../common';
 import type { Entrant, HandicapRule, Part, Scoring, Tie } from './schemas';
 
 /** A draw, or as much of one as a result can reach: see `placesAround`. Ties are by round and then slot. */
@@ -43,15 +52,8 @@ export function drawLookup({ entrants, ties, scoring = 'shots', handicaps = null
 export type DrawLookup = ReturnType<typeof drawLookup>;
 
 /** The ties of each round, opening round first. */
-export function roundsOf<Row extends Place>(ties: Row[]) {
-  const rounds: { round: number; ties: Row[] }[] = [];
-  for (const tie of ties) {
-    const last = rounds.at(-1);
-    if (last?.round === tie.round) last.ties.push(tie);
-    else rounds.push({ round: tie.round, ties: [tie] });
-  }
-  return rounds;
-}
+export const roundsOf = <Row extends Place>(ties: Row[]) =>
+  [...groupedBy(ties, ({ round }) => round)].map(([round, inRound]) => ({ round, ties: inRound }));
 
 export const isDecided = (tie: Tie) => tie.isBye || tie.outcome !== null;
 

@@ -1,5 +1,5 @@
 import * as z from 'zod';
-import { SIDES, byName, field, nameKey, sayTime } from '../common';
+import { SIDES, byName, field, groupedBy, nameKey, sayTime } from '../common';
 import { playersOf } from './entryList';
 import { sayStart } from './handicaps';
 import type { Knockout } from './knockout';
@@ -107,9 +107,10 @@ export function programmeOf(competitions: Knockout[], date: string): ProgrammeTi
       }));
   });
 
-  const bookings = new Map<string, { need: Need; row: ProgrammeTie }[]>();
-  for (const { needs, row } of games)
-    for (const need of needs) bookings.set(need.key, [...(bookings.get(need.key) ?? []), { need, row }]);
+  const bookings = groupedBy(
+    games.flatMap(({ needs, row }) => needs.map((need) => ({ need, row }))),
+    ({ need }) => need.key,
+  );
 
   const clashesOf = (row: ProgrammeTie, need: Need) => {
     const other = bookings.get(need.key)?.find((booked) => booked.row !== row && mayOverlap(row, booked.row));

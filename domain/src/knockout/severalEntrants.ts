@@ -1,4 +1,4 @@
-import { FORMATS, type Format, type ListedName } from '../common';
+import { type Format, type ListedName, teamSize } from '../common';
 
 const VERSUS = / (?:v|vs|Vs|VS|versus|plays)\.? /;
 /** Between two full names, since in "Ann V Smith" it is an initial. */
@@ -29,7 +29,7 @@ function entriesOn(label: string, format: Format, isRun: boolean) {
   }
   if (NUMBERED_ON.test(text)) return text.split(NUMBERED_ON);
 
-  const size = FORMATS.indexOf(format) + 1;
+  const size = teamSize(format);
   const pieces = piecesOf(text)
     .map((piece) => piece.trim().replace(/^and /, ''))
     .filter(Boolean);

@@ -1,3 +1,4 @@
+import { groupedBy } from '../common';
 import { type Verdict, isPlaying, isStillToPlay, resultOfFixture, verdictFor } from './results';
 import type { Fixture, FixtureDetails, League } from './schemas';
 
@@ -22,15 +23,12 @@ export const inPlayingOrder = <Game extends FixtureDetails>(fixtures: Game[]) =>
       ascending(dayKey(a), dayKey(b)) || ascending(a.time ?? '', b.time ?? '') || ascending(a.home, b.home),
   );
 
-export function matchDays<Game extends FixtureDetails>(fixtures: Game[]) {
-  const days: MatchDay<Game>[] = [];
-  for (const fixture of inPlayingOrder(fixtures)) {
-    const last = days.at(-1);
-    if (last?.key === dayKey(fixture)) last.fixtures.push(fixture);
-    else days.push({ key: dayKey(fixture), date: fixture.date, fixtures: [fixture] });
-  }
-  return days;
-}
+export const matchDays = <Game extends FixtureDetails>(fixtures: Game[]): MatchDay<Game>[] =>
+  [...groupedBy(inPlayingOrder(fixtures), dayKey)].map(([key, games]) => ({
+    key,
+    date: games[0].date,
+    fixtures: games,
+  }));
 
 /** The first match day on or after a date or key, or the last once the season is over. */
 export const dayFrom = (days: MatchDay[], key: string) => days.find((day) => day.key >= key) ?? days.at(-1);

@@ -1,5 +1,5 @@
 import * as z from 'zod';
-import { LIMITS, field, nameKey, readNameList } from '../common';
+import { LIMITS, field, nameKey, namesIn } from '../common';
 import { typed } from '../forms';
 import { type DivisionsEdit, groupName } from './divisions';
 import { greensEdit, rulesEdit, rulesForm, rulesValues, typedTeams } from './forms';
@@ -89,7 +89,7 @@ export function divisionEdits(
 
 export const sectionsForm = z
   .object({
-    names: z.string().transform((text) => readNameList(text).map(({ label }) => label)),
+    names: z.string().transform(namesIn),
     count: typed.figure(field.wholeNumber(2, LIMITS.divisions)),
   })
   .superRefine(({ names, count }, check) => {

@@ -1,5 +1,5 @@
 import * as z from 'zod';
-import { LIMITS, field, readNameList } from '../common';
+import { LIMITS, field, namesIn } from '../common';
 import { type Versions, typed } from '../forms';
 import * as schema from './schemas';
 
@@ -77,7 +77,7 @@ export function mergeTeams({ base, typed: mine, stored }: Versions<LeagueValues[
 /** The names in the box for more teams. */
 export const typedTeams = z
   .string()
-  .transform((text) => readNameList(text).map(({ label }) => label))
+  .transform(namesIn)
   .pipe(z.array(schema.teamName).max(LIMITS.teams, `A league has at most ${LIMITS.teams} teams`));
 
 const planBoxes = schema.roundRobinPlan.pick({ cycles: true, replaceUnplayed: true }).extend({

@@ -1,4 +1,4 @@
-import { nameKey, sayDate } from '../common';
+import { groupedBy, nameKey, sayDate } from '../common';
 import type { Loss } from '../items';
 import { isGoingAhead } from './results';
 import type { FixtureDetails, League } from './schemas';
@@ -40,13 +40,7 @@ export const bookingsOf = (league: Greens, games: Game[], findGreen: GreenFinder
 
 /** A line for each date on which a new booking shares its green. */
 export function greenClashes(bookings: Booking[]) {
-  const days = new Map<string, [Booking, ...Booking[]]>();
-  for (const booking of bookings) {
-    const key = `${booking.date} ${booking.green}`;
-    const day = days.get(key);
-    if (day) day.push(booking);
-    else days.set(key, [booking]);
-  }
+  const days = groupedBy(bookings, ({ date, green }) => `${date} ${green}`);
   return [...days]
     .filter(([, day]) => day.length > 1 && day.some(({ isNew }) => isNew))
     .sort(([a], [b]) => (a < b ? -1 : 1))

@@ -1,11 +1,11 @@
 import * as z from 'zod';
-import { LIMITS, field } from '../common';
+import { LIMITS, field, nextSeasonName } from '../common';
 import { typed } from '../forms';
 import { derivedId } from './divisionForms';
 import { groupName } from './divisions';
 import { typedTeams } from './forms';
 import type { League } from './schemas';
-import { nextSeasonName, reviseScheme } from './settings';
+import { reviseScheme } from './settings';
 import { leagueTable } from './table';
 import { sayOrdinal } from './words';
 

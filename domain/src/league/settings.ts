@@ -185,11 +185,3 @@ export function sayDivisionsChange(
     : 'Each division now stands alone';
   return [...(names ? [list] : []), ...new Set(changes)].join('; ') || 'The divisions have changed';
 }
-
-/** "Triples 2027" becomes "Triples 2028", and "Indoor 2026/27" becomes "Indoor 2027/28". A name with no year gains `nextYear`. */
-export function nextSeasonName(name: string, nextYear?: number) {
-  const movedOn = name.replace(/\b(?:19|20)\d\d(?:[/–-]\d\d)?\b/g, (years) =>
-    years.replace(/\d+/g, (year) => `${Number(year) + 1}`.padStart(2, '0').slice(-year.length)),
-  );
-  return movedOn === name && nextYear ? `${name} ${nextYear}` : movedOn;
-}

@@ -1,13 +1,13 @@
 import * as z from 'zod';
 import { typed } from '../forms';
-import { type Member, memberHandicap, memberName, phone } from './schemas';
+import { type Member, memberEdit, memberName, phone } from './schemas';
 
 type Details = Pick<Member, 'name' | 'phone' | 'handicap'>;
 
 export const memberForm = z.object({
   name: memberName,
   phone: typed.optional(phone),
-  handicap: typed.signedFigure(memberHandicap.nullable()),
+  handicap: typed.signedFigure(memberEdit.shape.handicap.unwrap()),
 });
 
 export const memberValues = (member?: Details): z.input<typeof memberForm> => ({

@@ -1,7 +1,7 @@
 import * as z from 'zod';
 import { LIMITS, SIDES, field, nameKey } from '../common';
 import { consentQuery } from '../items';
-import { playersOf } from '../knockout';
+import { handicap, playersOf } from '../knockout';
 
 export const MEMBER_LIMITS = {
   inAClub: 10_000,
@@ -28,8 +28,6 @@ export const phone = z
   .trim()
   .max(30, PHONE_HINT)
   .regex(/^\+?[ ().-]*(\d[ ().-]*){5,16}$/, PHONE_HINT);
-
-export const memberHandicap = field.wholeNumber(-99, 99);
 
 const namedMember = z.object({ id: field.id, name: z.string() });
 export type NamedMember = z.infer<typeof namedMember>;
@@ -62,7 +60,7 @@ export const memberEdit = z
   .object({
     name: memberName,
     phone: phone.nullable(),
-    handicap: memberHandicap.nullable(),
+    handicap: handicap.nullable(),
     version: field.version,
   })
   .partial();

@@ -1,4 +1,4 @@
-import { counted, sayDate } from '../common';
+import { counted, groupedBy, sayDate } from '../common';
 import type { DueTie, OwnReport, Report, ToDo } from './schemas';
 
 /** Who sent a report and what the other side says, for an admin. */
@@ -51,13 +51,12 @@ export const sayToDo = (list: ToDo) =>
 
 /** The overdue ties as a message for the club's chat group. */
 export function overdueAsText(clubName: string, ties: DueTie[]) {
-  const rounds = new Map<string, string[]>();
-  for (const { title, playBy, pairing, date } of ties.filter(({ isOverdue }) => isOverdue)) {
-    const heading = `${title} (was due by ${sayDate(playBy)})`;
-    const line = date ? `${pairing} – ${sayDate(date)}` : pairing;
-    rounds.set(heading, [...(rounds.get(heading) ?? []), line]);
-  }
-  const blocks = [...rounds].map(([heading, lines]) => [heading, ...lines].join('\n'));
+  const rounds = groupedBy(
+    ties.filter(({ isOverdue }) => isOverdue),
+    ({ title, playBy }) => `${title} (was due by ${sayDate(playBy)})`,
+  );
+  const lineOf = ({ pairing, date }: DueTie) => (date ? `${pairing} – ${sayDate(date)}` : pairing);
+  const blocks = [...rounds].map(([heading, late]) => [heading, ...late.map(lineOf)].join('\n'));
   return [`${clubName}: overdue ties`, ...blocks, 'If you have played, please send in the result.'].join(
     '\n\n',
   );

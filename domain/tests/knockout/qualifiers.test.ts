@@ -5,7 +5,6 @@ import {
   editCompetition,
   inSeason,
   makeDraw,
-  nextYearsName,
   plateQualifiers,
   playByFrom,
   programmeOf,
@@ -129,11 +128,6 @@ test('copied dates are matched back from the final, and a year on keep their day
   });
   expect(inSeason(deadlines, '2026-07-01')).toEqual(deadlines);
   expect(inSeason(deadlines, '2027-03-01')).toEqual(['2027-09-04', null, '2027-06-05', '2027-05-08']);
-  expect(['Singles 2026', 'Winter 2026/27', 'Top 100'].map(nextYearsName)).toEqual([
-    'Singles 2027',
-    'Winter 2027/28',
-    'Top 100',
-  ]);
 });
 
 test("a day's programme flags a player or a rink booked twice, but not a green or games hours apart", () => {

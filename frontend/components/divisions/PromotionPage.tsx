@@ -1,6 +1,6 @@
 import { router } from 'expo-router';
 import { useController, useWatch } from 'react-hook-form';
-import { counted, nameKey } from '@bowls/domain/common';
+import { counted, nameKey, nextSeasonName } from '@bowls/domain/common';
 import {
   LEAVING,
   type Promotion,
@@ -8,7 +8,6 @@ import {
   isStillToPlay,
   nextSeasonForm,
   nextSeasonLeagues,
-  nextSeasonName,
   placings,
   sideWords,
 } from '@bowls/domain/league';

@@ -1,4 +1,4 @@
-import { nextSeasonName } from '@bowls/domain/league';
+import { nextSeasonName } from '@bowls/domain/common';
 import { LeagueForm } from './LeagueForm';
 import { LeagueGate, type LeagueProps, under } from './LeagueGate';
 import { seasonOf } from './leagueSet';

@@ -1,5 +1,5 @@
 import { useState } from 'react';
-import { FORMATS, type Format, counted, nameKey } from '@bowls/domain/common';
+import { type Format, counted, nameKey, teamSize } from '@bowls/domain/common';
 import { playersOf } from '@bowls/domain/knockout';
 import { Button } from '../common/Button';
 import { Loaded } from '../common/Loaded';
@@ -25,7 +25,7 @@ interface Props {
 export function MemberPickerSheet({ clubId, format, entered, onAdd, onClose }: Props) {
   const query = useMembers(clubId);
   const [ticked, setTicked] = useState<string[]>([]);
-  const size = FORMATS.indexOf(format) + 1;
+  const size = teamSize(format);
   const noun = TEAM_NOUNS[format];
   const taken = new Set(entered.flatMap((label) => playersOf(label, format)).map(nameKey));
   const lacking = (size - (ticked.length % size)) % size;

@@ -1,12 +1,11 @@
 import { brokenRule, counted, nameKey } from '@bowls/domain/common';
-import { typed } from '@bowls/domain/forms';
 import { fingerprint } from '@bowls/domain/items';
 import {
   type Member,
   type MemberColumn,
   type MemberListChoices,
   type MemberListPreview,
-  memberHandicap,
+  memberForm,
   memberName,
   phone,
   sayMember,
@@ -129,8 +128,8 @@ function readLine(cells: string[], meanings: MemberColumn[], timeZone: string): 
   const handicap = cell('handicap').replace(/^scr(atch)?$/i, '0');
   return {
     name: checked(name, memberName.safeParse(name)),
-    phone: checked(number, typed.optional(phone).safeParse(lacksZero ? `0${number}` : number)),
-    handicap: checked(handicap, typed.signedFigure(memberHandicap.nullable()).safeParse(handicap)),
+    phone: checked(number, memberForm.shape.phone.safeParse(lacksZero ? `0${number}` : number)),
+    handicap: checked(handicap, memberForm.shape.handicap.safeParse(handicap)),
   };
 }
 

@@ -1,5 +1,5 @@
 import * as z from 'zod';
-import { type Format, readNameList } from '@bowls/domain/common';
+import { type Format, namesIn, nextSeasonName, readNameList } from '@bowls/domain/common';
 import { isSameValue, typed } from '@bowls/domain/forms';
 import {
   type Competition,
@@ -19,7 +19,6 @@ import {
   keepsDraw,
   listQueries,
   mostSeeds,
-  nextYearsName,
   playByFrom,
   potFault,
   recognise,
@@ -67,9 +66,7 @@ export const drawsPartners = ({ partners, format }: Pick<Values, 'partners' | 'f
 export function potsOf(values: Values) {
   if (!drawsPartners(values)) return null;
   const positions = values.partners === 'byPosition' ? laterPositions(values.format) : [];
-  const others = positions.map((position) =>
-    readNameList(values.pots[position] ?? '').map(({ label }) => label),
-  );
+  const others = positions.map((position) => namesIn(values.pots[position] ?? ''));
   return [labelsOf(values), ...others];
 }
 
@@ -253,7 +250,7 @@ export const valuesLike = (earlier: Competition, today: string): Values => ({
   ...valuesOf({ ...earlier, status: 'draft' }),
   ...(earlier.source && { entrants: '' }),
   ...(earlier.pots && { figures: [] }),
-  name: nextYearsName(earlier.name),
+  name: nextSeasonName(earlier.name),
   order: 'random',
   seeds: [],
   source: null,
