@@ -112,3 +112,10 @@ test('deleting an account clears its sign-in and whatever the phone kept for it'
   expect(await storedSession.read()).toBeNull();
   expect([...(await AsyncStorage.getAllKeys()), ...disk.keys()].join()).not.toContain(bowler.user.id);
 });
+
+test('a personal link that is no good is explained once, and not when another code is being typed', async () => {
+  await launch((await newClub(url)).bowler, '/welcome#AAAA-AAAA-AAAA');
+  await screen.findByRole('alert');
+  await type('Invitation code', 'B');
+  expect(screen.queryByRole('alert')).toBeNull();
+});

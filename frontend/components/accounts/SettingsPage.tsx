@@ -8,8 +8,8 @@ import { Card } from '../common/Card';
 import { ListRow } from '../common/ListRow';
 import { Choice } from '../forms/Choice';
 import { RemindersLink } from '../reminders/RemindersLink';
-import { useSignOut } from '../scorecards/useSignOut';
 import { Screen } from '../shell/Screen';
+import { useSignOut } from './useSignOut';
 
 const APPEARANCES = [
   { value: 'automatic', label: 'Automatic' },

@@ -1,36 +1,30 @@
-import { zodResolver } from '@hookform/resolvers/zod';
-import { useQuery } from '@tanstack/react-query';
-import { router, useLocalSearchParams } from 'expo-router';
-import { useForm } from 'react-hook-form';
-import { invitationCode } from '@bowls/domain/clubs';
+import { router } from 'expo-router';
 import { chooseClub } from '@/hooks/useClubs';
-import { useSubmit } from '@/hooks/useSubmit';
 import { invitedMemberQuery, useOwnService } from '@/services/members';
 import { toast } from '@/store/toasts';
-import { Banner } from '../common/Banner';
-import { Card } from '../common/Card';
+import { useInvitation } from '../clubs/useInvitation';
 import { EmptyState } from '../common/EmptyState';
 import { Skeleton } from '../common/Skeleton';
-import { TextField } from '../forms/fields';
 import { SubmitBar } from '../forms/SubmitBar';
 import { Screen } from '../shell/Screen';
 
 /** Takes a personal invitation, from its link or typed from its slip. */
 export function WelcomePage() {
-  const { '#': linked = '' } = useLocalSearchParams<{ '#'?: string }>();
   const service = useOwnService();
-  const form = useForm({ resolver: zodResolver(invitationCode), values: { code: linked } });
   const {
-    data: member,
-    error,
+    offer: member,
     isLoading,
-  } = useQuery({ ...invitedMemberQuery(linked), enabled: linked !== '' });
-
-  const accepting = useSubmit(form, async ({ code }) => {
-    const { clubId, name } = await service.acceptInvitation(code);
-    chooseClub(clubId);
-    toast.good(`Welcome, ${name}`);
-    router.dismissTo('/');
+    accepting,
+    codeBox,
+  } = useInvitation({
+    lookUp: invitedMemberQuery,
+    hint: 'It is on the slip or in the message from your secretary.',
+    async accept(code) {
+      const { clubId, name } = await service.acceptInvitation(code);
+      chooseClub(clubId);
+      toast.good(`Welcome, ${name}`);
+      router.dismissTo('/');
+    },
   });
 
   return (
@@ -47,22 +41,7 @@ export function WelcomePage() {
           message={`${member.clubName} invites you to see your games, call your opponents and send in your results.`}
         />
       )}
-      {!member && !isLoading && (
-        <>
-          <Banner message={error?.message} />
-          <Card>
-            <TextField
-              control={form.control}
-              name="code"
-              label="Invitation code"
-              hint="It is on the slip or in the message from your secretary."
-              autoCapitalize="characters"
-              autoCorrect={false}
-              onSubmitEditing={accepting.submit}
-            />
-          </Card>
-        </>
-      )}
+      {!member && !isLoading && codeBox}
     </Screen>
   );
 }

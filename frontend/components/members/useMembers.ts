@@ -10,9 +10,10 @@ export function useMembers(clubId: string) {
   return useQuery(membersQuery(clubId));
 }
 
-/** Gives the handicap that the member list has for each player in an entrant's label. */
+/** Gives the handicap that the member list has for each player in an entrant's label, once the list has loaded. */
 export function useMemberHandicaps(clubId: string) {
-  const members = useMembers(clubId).data?.items ?? [];
+  const members = useMembers(clubId).data?.items;
+  if (!members) return undefined;
   const handicaps = new Map(members.map(({ name, handicap }) => [nameKey(name), handicap]));
   return (label: string, format: Format) =>
     playersOf(label, format).map((name) => handicaps.get(nameKey(name)) ?? null);

@@ -6,9 +6,8 @@ import { KEY_LENGTH, cardKey, cardPath } from '@bowls/domain/scorecards';
 import { useSubmit } from '@/hooks/useSubmit';
 import { openByKey } from '@/services/scorecards/cards';
 import { useUserId } from '@/store/session';
-import { Banner } from '../common/Banner';
-import { Button } from '../common/Button';
 import { Sheet } from '../common/Sheet';
+import { SubmitBar } from '../forms/SubmitBar';
 import { TextField } from '../forms/fields';
 
 const keyForm = z.object({ key: cardKey });
@@ -16,17 +15,13 @@ const keyForm = z.object({ key: cardKey });
 export function KeySheet({ onClose }: { onClose: () => void }) {
   const userId = useUserId();
   const form = useForm({ resolver: zodResolver(keyForm), defaultValues: { key: '' } });
-  const { submit, busy, problem } = useSubmit(form, async ({ key }) => {
+  const opening = useSubmit(form, async ({ key }) => {
     await openByKey(userId, key);
     onClose();
     router.push(cardPath(key));
   });
   return (
-    <Sheet
-      title="Open by key"
-      onClose={onClose}
-      footer={<Button label="Open card" onPress={submit} busy={busy} />}
-    >
+    <Sheet title="Open by key" onClose={onClose} footer={<SubmitBar label="Open card" {...opening} />}>
       <TextField
         control={form.control}
         name="key"
@@ -36,9 +31,8 @@ export function KeySheet({ onClose }: { onClose: () => void }) {
         autoCapitalize="characters"
         autoCorrect={false}
         autoComplete="off"
-        onSubmitEditing={submit}
+        onSubmitEditing={opening.submit}
       />
-      <Banner message={problem} />
     </Sheet>
   );
 }

@@ -57,6 +57,8 @@ function Figures({ clubId, values, competition }: Props) {
   const rows = figuresOf(values, competition).map(({ label, text = '' }) => ({ label, text }));
 
   function propose(share: 'sum' | 'half') {
+    if (!memberFigures)
+      return toast.error('The member list has not loaded. Check your signal and try again.');
     const filled = rows.map(({ label, text }) => ({
       label,
       text: text || typed.textOf(proposedHandicap(memberFigures(label, values.format), share)),

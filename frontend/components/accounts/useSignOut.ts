@@ -2,7 +2,7 @@ import { signOut } from '@/services/signOut';
 import { confirm } from '@/store/confirm';
 import { useOwnCards } from '@/store/ownCards';
 import { useUnsentReports } from '@/store/unsentReports';
-import { whoPlayed } from './words';
+import { whoPlayed } from '../scorecards/words';
 
 /** Asks first if there are unsent cards or reports, since only their own account can send them. */
 export function useSignOut() {
