@@ -1,5 +1,5 @@
 import { createHash } from 'node:crypto';
-import { Refusal } from '@bowls/domain/common';
+import { Refusal, brokenRule } from '@bowls/domain/common';
 import type {
   ImportChoices,
   LineEffect,
@@ -42,6 +42,12 @@ export function sayLines(rows: Pick<Row, 'line'>[]) {
 
 export const optionsOf = (labels: Record<string, string>) =>
   Object.entries(labels).map(([value, label]) => ({ value, label }));
+
+/** An option for a team, a league or a fixture. Answers travel in an address, so only the end of its id is used. */
+export const optionValue = ({ id }: { id: string }) => id.slice(-8);
+
+/** Throw it within `Review.attempt`, which makes it the line's problem. */
+export const invalid = (message: string) => brokenRule('invalid', message);
 
 /** An id that follows what is asked about, so that an answer is never applied to something else. */
 export const questionId = (topic: string, ...about: string[]) => `${topic}.${fingerprint(about)}`;

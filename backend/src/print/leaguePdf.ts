@@ -7,12 +7,11 @@ import {
   leagueTitle,
   matchDays,
   sayAdjustment,
-  sayFixtureNotes,
   sayDay,
-  sayOrderRule,
+  sayFixtureNotes,
   sayPosition,
   sayRinks,
-  sayScheme,
+  sayRules,
   sideWords,
   tableColumns,
   winningSide,
@@ -111,8 +110,6 @@ const headingOf = (paper: Paper, text: string) =>
     gap(2),
   ]);
 
-const rulesOf = (league: LeagueWithTable) => [`${sayScheme(league)}.`, sayOrderRule(league)];
-
 /** `title` names a division. `rules` follow the table's footnotes. */
 function addTable(
   paper: Paper,
@@ -175,11 +172,11 @@ export function divisionsPdf(leagues: LeagueWithTable[], title: string, club: st
     ...league.adjustments.map(({ reason }) => reason),
     ...league.fixtures.map(({ status, venue }) => (status === 'scheduled' ? venue : null)),
   ]);
-  const isAlike = new Set(leagues.map((league) => rulesOf(league).join())).size === 1;
+  const isAlike = new Set(leagues.map(sayRules)).size === 1;
   return pdfOf({ club, title, foot, link, typed }, (paper) => {
     const pages = flow(paper);
     for (const league of leagues) {
-      const rules = !isAlike || league === leagues.at(-1) ? rulesOf(league) : [];
+      const rules = !isAlike || league === leagues.at(-1) ? [sayRules(league)] : [];
       addTable(paper, pages, league, rules, leagues.length > 1 ? league.name : undefined);
     }
     addFixtures(paper, pages, leagues);

@@ -49,7 +49,6 @@ export function sayScheme(scheme: Scheme) {
 export const sayOrder = ({ tieBreaks }: Pick<Scheme, 'tieBreaks'>) =>
   ['points', ...tieBreaks.map((key) => TIE_BREAK_WORDS[key])].join(', then ');
 
-/** The rule that is printed under a table. */
 export function sayOrderRule(league: Pick<League, 'scoring' | 'tieBreaks' | 'playedBy'>) {
   const { Many, many } = sideWords(league);
   return [
@@ -62,3 +61,7 @@ export function sayOrderRule(league: Pick<League, 'scoring' | 'tieBreaks' | 'pla
     .filter(Boolean)
     .join(' ');
 }
+
+/** All that is printed under a table. */
+export const sayRules = (league: Scheme & Pick<League, 'playedBy'>) =>
+  `${sayScheme(league)}. ${sayOrderRule(league)}`;

@@ -13,9 +13,8 @@ import {
   leagueTable,
   recentForm,
   sayAdjustment,
-  sayOrderRule,
   sayPosition,
-  sayScheme,
+  sayRules,
   sideWords,
   tableColumns,
 } from '@bowls/domain/league';
@@ -84,7 +83,7 @@ export function LeagueRules({ league }: { league: League }) {
   return (
     <>
       <Text variant="small" color="quiet">
-        {sayScheme(league)}. {sayOrderRule(league)}
+        {sayRules(league)}
         {league.playBy && ` Games are to be played by ${sayDate(league.playBy)}.`}
       </Text>
       {!myTeam && (

@@ -1,13 +1,12 @@
-import { brokenRule, clubClock, field, sayFullDate } from '@bowls/domain/common';
+import { clubClock, field, sayFullDate } from '@bowls/domain/common';
 import { type TypedDate, dateWithin, isSerial, parseDate, weekdayIn } from '../cells/dates';
 import { parseTime } from '../cells/times';
 import { isBlank, offStatus, parseHomeAway } from '../cells/words';
-import { type Review, optionsOf } from '../review';
+import { type Review, invalid, optionsOf } from '../review';
 import type { GameRow } from './readGames';
 import { type Season, isOnItsWeekday, seasonYears } from './years';
 
 const twoDigits = (figure: number) => `${figure}`.padStart(2, '0');
-const invalid = (message: string) => brokenRule('invalid', message);
 
 // Nobody bowls before seven in the morning, or starts after ten at night.
 const EITHER_HALF = { from: 7, to: 9 };

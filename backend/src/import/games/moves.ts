@@ -1,5 +1,5 @@
 import { counted, daysBetween } from '@bowls/domain/common';
-import { type Place, type Review, optionsOf, questionId } from '../review';
+import { type Place, type Review, optionValue, optionsOf, questionId } from '../review';
 
 interface Dated {
   /** Null for a game that is to be arranged. */
@@ -79,22 +79,22 @@ export function findMoves<Line extends Dated & { place: Place }, Stored extends 
     const offered = [...freeAs(rules.pairing(line)), ...freeAs(rules.swapped(line))]
       .sort((a, b) => days(a) - days(b))
       .slice(0, MOST_OFFERED);
-    const valueOf = ({ id }: Stored) => id.slice(-8);
+
     const answer =
       forAll === 'nearest' || offered.length === 0
-        ? (offered.map(valueOf)[0] ?? 'new')
+        ? (offered.map(optionValue)[0] ?? 'new')
         : review.ask(line.place, {
             id: questionId('move', line.date ?? '', rules.sayLine(line)),
             text: `Is ${rules.sayLine(line)} a fixture that is there already, moved or with home and away swapped?`,
             options: [
               ...offered.map((stored) => ({
-                value: valueOf(stored),
+                value: optionValue(stored),
                 label: `Yes, it replaces ${rules.sayStored(stored)}`,
               })),
               { value: 'new', label: 'No, it is a further game' },
             ],
           });
-    const stored = offered.find((one) => valueOf(one) === answer);
+    const stored = offered.find((one) => optionValue(one) === answer);
     if (stored) take(line, stored);
     else if (!answer) moves.set(line, null);
   }

@@ -2,7 +2,7 @@ import { counted } from '@bowls/domain/common';
 import type { League } from '@bowls/domain/league';
 import type { GameRow } from '../games/readGames';
 import { type TeamNames, looseKey } from '../games/teamNames';
-import { type Review, questionId } from '../review';
+import { type Review, optionValue, questionId } from '../review';
 
 /** A league that a list is read against. */
 export interface Division {
@@ -42,11 +42,11 @@ export function byDivision(games: GameRow[], divisions: Division[], review: Revi
         ? `Which division is “${text}”?`
         : `Line ${game.line} could be in more than one division. Which is it?`,
       options: [
-        ...divisions.map(({ league }) => ({ value: league.id.slice(-8), label: league.name })),
+        ...divisions.map(({ league }) => ({ value: optionValue(league), label: league.name })),
         { value: OTHER, label: 'None: pass over its games' },
       ],
     });
-    return divisions.find(({ league }) => league.id.slice(-8) === answer);
+    return divisions.find(({ league }) => optionValue(league) === answer);
   }
 
   const places = games.map((game) => review.attempt(game, () => divisionOf(game) ?? OTHER));

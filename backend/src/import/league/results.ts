@@ -1,4 +1,3 @@
-import { brokenRule } from '@bowls/domain/common';
 import { typed } from '@bowls/domain/forms';
 import type { Meaning } from '@bowls/domain/imports';
 import { type FixtureEdit, type HomeOrAway, points, shots } from '@bowls/domain/league';
@@ -14,7 +13,7 @@ import {
   statusWithin,
 } from '../cells/words';
 import type { TeamNames } from '../games/teamNames';
-import { type Review, optionsOf, questionId } from '../review';
+import { type Review, invalid, optionsOf, questionId } from '../review';
 import { readRinks } from './rinks';
 import type { SidedGame } from './sides';
 
@@ -33,7 +32,6 @@ const WASHED_OUT = /\b(wash|rain)/i;
 const WITH_POINTS = /\b(with points|points shared)\b/i;
 const UNSURE = /\b(if|may be|might|not|unless|was|originally|previously)\b|\?/i;
 
-const invalid = (message: string) => brokenRule('invalid', message);
 const other = (side: HomeOrAway) => (side === 'home' ? 'away' : 'home');
 
 /** Reads what each of `games` says of its result. Blanks say nothing, so they never rub out what has been entered. */

@@ -1,13 +1,11 @@
-import { brokenRule } from '@bowls/domain/common';
 import { typed } from '@bowls/domain/forms';
 import type { Meaning } from '@bowls/domain/imports';
 import { type HomeOrAway, type RinkScores, rinkScores } from '@bowls/domain/league';
 import { isBlank, isFigure, offStatus, parseScore } from '../cells/words';
 import { AWAY_WORD, HOME_WORD } from '../games/columnTypes';
 import { type GameColumn, hasWord } from '../games/meanings';
+import { invalid } from '../review';
 import type { SidedGame } from './sides';
-
-const invalid = (message: string) => brokenRule('invalid', message);
 
 /** What each column of rink scores holds. A rink's two figures may stand under one merged heading. */
 export function rinkMeanings(columns: GameColumn[], found: Meaning[]) {

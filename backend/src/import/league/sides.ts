@@ -1,10 +1,10 @@
 import { distance } from 'fastest-levenshtein';
-import { type Side, brokenRule, counted } from '@bowls/domain/common';
+import { type Side, counted } from '@bowls/domain/common';
 import type { HomeOrAway } from '@bowls/domain/league';
 import { isBlank, isBye, parseHomeAway, parseOpponent, statusWithin } from '../cells/words';
 import type { GameRow } from '../games/readGames';
 import { type TeamNames, looseKey } from '../games/teamNames';
-import { type Review, listed, questionId } from '../review';
+import { type Review, invalid, listed, optionValue, questionId } from '../review';
 
 export interface SidedGame extends GameRow {
   home: Side;
@@ -14,12 +14,11 @@ export interface SidedGame extends GameRow {
 }
 
 const STRANGER = 'none';
-const invalid = (message: string) => brokenRule('invalid', message);
 
 /** Finds each line's two teams. Rests, and other divisions' games, are passed over. */
 export function withSides(games: GameRow[], names: TeamNames, ownName: string | undefined, review: Review) {
-  const options = (teams: Side[]) => teams.map(({ id, name }) => ({ value: id.slice(-8), label: name }));
-  const chosen = (answer?: string) => names.teams.find(({ id }) => id.slice(-8) === answer);
+  const options = (teams: Side[]) => teams.map((team) => ({ value: optionValue(team), label: team.name }));
+  const chosen = (answer?: string) => names.teams.find((team) => optionValue(team) === answer);
   const idOf = (name: string) => questionId('team', looseKey(name));
   const known = (name: string) => names.find(name) ?? chosen(review.choices.answers[idOf(name)]);
   const strangers: string[] = [];
@@ -50,13 +49,14 @@ export function withSides(games: GameRow[], names: TeamNames, ownName: string | 
 
   const opponents = new Set(games.map((game) => known(opponentOf(game).name)));
   const absent = names.teams.filter((team) => !opponents.has(team));
+  const likelyOwn = ownName ? names.find(ownName) : absent.length === 1 ? absent[0] : undefined;
   const ownTeam = (game: GameRow) =>
     chosen(
       review.require(game, {
         id: 'team',
         text: 'This list names only opponents. Whose list is it?',
         options: options(absent.length > 0 ? absent : names.teams),
-        likely: (ownName ? names.find(ownName) : absent.length === 1 ? absent[0] : undefined)?.id.slice(-8),
+        likely: likelyOwn && optionValue(likelyOwn),
       }),
     );
 

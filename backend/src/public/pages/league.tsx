@@ -14,13 +14,14 @@ import {
   sayFixture,
   sayPoints,
   sayPosition,
+  sayRules,
   seasonSoFar,
   sideWords,
 } from '@bowls/domain/league';
 import { findGroup, leagueIdsOfGroup } from '../../database/league/groups';
 import { Empty, Section, calendarLinks, dotted, pageOf } from '../parts/document';
 import { FixtureLines } from '../parts/games';
-import { Day, Footnotes, Table, sayRules } from '../parts/leagueParts';
+import { Day, Footnotes, Table } from '../parts/leagueParts';
 import type { Reading } from '../reading';
 
 const LEADERS_NAMED = 3;

@@ -8,9 +8,8 @@ import {
   type TableRow,
   sayAdjustment,
   sayDay,
-  sayOrderRule,
   sayPosition,
-  sayScheme,
+  sayRules,
   sideWords,
   tableColumns,
 } from '@bowls/domain/league';
@@ -71,8 +70,6 @@ export function Table({ league, rows = league.table, home }: TableProps) {
     </div>
   );
 }
-
-export const sayRules = (league: LeagueWithTable) => `${sayScheme(league)}. ${sayOrderRule(league)}`;
 
 export const Footnotes = ({ league, withRules = true }: { league: LeagueWithTable; withRules?: boolean }) => (
   <div class="small quiet">
