@@ -42,13 +42,18 @@ export function readingOf(context: Context, club: OpenClub, visit: Visit, today:
     <Item extends ItemHead>(view: ItemView<Item>, makePublic: (item: Item) => Item = publicCopy) =>
     async (id = visit.id) => {
       await giveWay();
-      const load = () =>
-        snapshot(context, async (db) => {
+      async function load() {
+        const item = await snapshot(context, async (db) => {
           const { draft, ...head } = await requirePublic(db, club, view.kind, id);
           return view.load(db, head, false);
-        }).then(makePublic);
+        });
+        await giveWay();
+        return makePublic(item);
+      }
       const head = await requirePublic(db, club, view.kind, id);
-      return (await copies.getOrMake(head, load, `${club.showsNotes}`)) as Item;
+      const copy = await copies.getOrMake(head, load, `${club.showsNotes}`);
+      await giveWay();
+      return copy as Item;
     };
 
   return {

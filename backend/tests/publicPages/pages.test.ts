@@ -105,10 +105,16 @@ test("a league by rinks, its undated games and its divisions are shown, and a te
   expect(await words('')).toContain('Tuesday League 2 divisions');
 });
 
-test("a fixture list's feed leads back to its page", async () => {
+test("a fixture list's feed has every row, and leads back to its page", async () => {
   const setting = await openClub(url);
-  const { id } = await publishedFixtures(setting, [{ date: '2027-05-08', opponent: 'Mockford' }]);
-  const [event] = eventsOf((await setting.visit(`/fixture-lists/${id}/calendar.ics`)).text);
+  const later = Array(44).fill({ date: '2027-06-05' });
+  const { id, rows } = await publishedFixtures(setting, [
+    { date: '2027-05-08', opponent: 'Mockford' },
+    ...later,
+  ]);
+  const events = eventsOf((await setting.visit(`/fixture-lists/${id}/calendar.ics`)).text);
+  expect(events.map(({ uid }) => uid)).toEqual(rows.map((row) => row.id));
+  const [event] = events;
   const page = await fetch(event.component.getFirstPropertyValue('url'));
   expect([event.summary, wordsOf(await page.text())]).toEqual([
     'Mockford',

@@ -26,8 +26,19 @@ export const publicText = (text: string) =>
     : withoutContacts(withPlainNumbers(text)) || LEFT_OUT;
 
 /** A copy with `publicText` applied to every text, at any depth, so that a field added later cannot be forgotten. */
-export const publicCopy = <Data>(data: Data): Data =>
-  JSON.parse(JSON.stringify(data), (_, value) => (typeof value === 'string' ? publicText(value) : value));
+export function publicCopy<Data>(data: Data): Data {
+  // A league repeats its few names, ids and dates thousands of times.
+  const texts = new Map<string, string>();
+  function copy(value: unknown): unknown {
+    if (typeof value === 'string') return texts.get(value) ?? texts.set(value, publicText(value)).get(value);
+    if (typeof value !== 'object' || value === null) return value;
+    if (Array.isArray(value)) return value.map(copy);
+    const fields: Record<string, unknown> = { ...value };
+    for (const name in fields) fields[name] = copy(fields[name]);
+    return fields;
+  }
+  return copy(data) as Data;
+}
 
 /** A draw does not name its maker in public. Its notes are shown as typed, or not at all. */
 export const publicCompetition = (competition: Competition, showsNotes: boolean): Competition => ({

@@ -37,9 +37,9 @@ export async function divisionsPdf(reading: Reading, run: Run) {
 }
 
 /** Each event leads to the public page that the feed is under. */
-const feed = (reading: Reading, name: string, games: Game[]): Content => ({
+const feed = async (reading: Reading, name: string, games: Game[]): Promise<Content> => ({
   type: CALENDAR_TYPE,
-  body: calendarText({
+  body: await calendarText({
     name,
     site: pageUrl(reading),
     games: games.map((game) => ({ ...game, link: '' })),
