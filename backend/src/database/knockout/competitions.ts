@@ -7,7 +7,12 @@ import { deleteTies, entrantsIn, saveTies, tiesOf } from './ties';
 
 export const readPlayBy = (json: string) => JSON.parse(json) as Knockout['playBy'];
 
-export async function loadKnockout(db: Db, id: string, name: string, published: boolean): Promise<Knockout> {
+export async function loadWithoutTies(
+  db: Db,
+  id: string,
+  name: string,
+  published: boolean,
+): Promise<Knockout> {
   const row = await db.selectFrom('competitions').selectAll().where('id', '=', id).executeTakeFirstOrThrow();
   const { format, notes, drawMode: mode, drawOrder: order, drawnById, drawnAt } = row;
   return {
@@ -26,11 +31,21 @@ export async function loadKnockout(db: Db, id: string, name: string, published: 
     formerPlayers: fromJson(row.formerPlayers) ?? [],
     source: fromJson(row.source),
     entrants: await entrantsIn(db, id).orderBy('position').execute(),
-    ties: await tiesOf(db, id),
+    ties: [],
   };
 }
 
-async function saveEntrants(db: Db, competitionId: string, before: Entrant[], after: Entrant[]) {
+export const loadKnockout = async (
+  db: Db,
+  id: string,
+  name: string,
+  published: boolean,
+): Promise<Knockout> => ({
+  ...(await loadWithoutTies(db, id, name, published)),
+  ties: await tiesOf(db, id),
+});
+
+export async function saveEntrants(db: Db, competitionId: string, before: Entrant[], after: Entrant[]) {
   const rowsOf = (entrants: Entrant[]) =>
     entrants.map((entrant, position) => ({ competitionId, position, ...entrant }));
   const diff = diffRows(rowsOf(before), rowsOf(after));

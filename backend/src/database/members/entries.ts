@@ -70,8 +70,8 @@ export const accountsOfEntrants = async (db: Db, competitionId: string, entrantI
         .where('entrantId', 'in', entrantIds)
         .execute();
 
-/** The entrants of a club's drafts, and of its draws whose final is still to be decided. */
-export const entrantsOfUnfinished = (db: Db, clubId: string) =>
+/** The entrants of a club's drafts, and those in `entries` whose draw's final is still to be decided. */
+export const entrantsOfUnfinished = (db: Db, clubId: string, entries: Entry[]) =>
   db
     .selectFrom('items')
     .innerJoin('competitions', 'competitions.id', 'items.id')
@@ -83,6 +83,9 @@ export const entrantsOfUnfinished = (db: Db, clubId: string) =>
     .where('clubId', '=', clubId)
     .where('deletedAt', 'is', null)
     .where('ties.outcome', 'is', null)
+    .where((eb) =>
+      eb('draft', '=', 1).or('entrants.id', 'in', ['', ...entries.map(({ entrantId }) => entrantId)]),
+    )
     .orderBy('items.id')
     .execute();
 

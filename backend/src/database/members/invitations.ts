@@ -1,22 +1,28 @@
+import { sql } from 'kysely';
+import { inBatches, insertAll } from '../batches';
 import { blockedIds } from '../blocks';
 import type { Db, Tables } from '../tables';
 
 const MOST_OPEN = 3;
 
 /** A link that was shared still works after slips are printed, but only a member's latest few are kept. */
-export async function insertMemberInvitation(db: Db, invitation: Tables['memberInvitations']) {
+export async function insertMemberInvitations(db: Db, invitations: Tables['memberInvitations'][]) {
+  const memberIds = invitations.map(({ memberId }) => memberId);
   const latest = db
-    .selectFrom('memberInvitations')
-    .select('codeHash')
-    .where('memberId', '=', invitation.memberId)
-    .orderBy('expiresAt', 'desc')
+    .selectFrom('memberInvitations as own')
+    .select('own.codeHash')
+    .where('own.memberId', '=', sql.ref<string>('memberInvitations.memberId'))
+    .orderBy('own.expiresAt', 'desc')
+    .orderBy('own.codeHash')
     .limit(MOST_OPEN - 1);
-  await db
-    .deleteFrom('memberInvitations')
-    .where('memberId', '=', invitation.memberId)
-    .where('codeHash', 'not in', latest)
-    .execute();
-  await db.insertInto('memberInvitations').values(invitation).execute();
+  await inBatches(memberIds, (ids) =>
+    db
+      .deleteFrom('memberInvitations')
+      .where('memberId', 'in', ids)
+      .where('codeHash', 'not in', latest)
+      .execute(),
+  );
+  await insertAll(db, invitations, (batch) => db.insertInto('memberInvitations').values(batch));
 }
 
 /** An invitation holds only while whoever made it is an admin of the club. */

@@ -26,6 +26,12 @@ export async function membersNamed(db: Db, clubId: string, keys: string[]) {
   return found;
 }
 
+/** The names of those of `ids` that are a club's members. */
+export async function namesOfMembers(db: Db, clubId: string, ids: string[]) {
+  const rows = await allMembers(db).where('id', 'in', ids).execute();
+  return new Map(rows.filter((row) => row.clubId === clubId).map(({ id, name }) => [id, name]));
+}
+
 export async function countMembers(db: Db, clubId: string) {
   const { count } = await db
     .selectFrom('members')

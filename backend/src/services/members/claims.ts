@@ -12,6 +12,7 @@ import { type MemberRow, findMember, membersNamed, saveMembers } from '../../dat
 import { teamsChosenBy, teamsPlayedFor } from '../../database/members/teams';
 import { followedTopicsOf } from '../../database/notices/subscriptions';
 import type { Db } from '../../database/tables';
+import { giveWay } from '../../giveWay';
 import { requireAdmin, requireClub } from '../../policies/clubs';
 import { clubsOf } from '../clubs/clubs';
 import { tell } from '../notices/announce';
@@ -130,9 +131,10 @@ export const setPhoneHidden = (context: Context, caller: Caller, id: string, isH
 async function membersLike(db: Db, clubId: string, name: string) {
   const exact = [...(await membersNamed(db, clubId, [nameKey(name)])).values()];
   if (exact.length > 0) return exact;
-  return (await membersInDraws(db, clubId))
-    .filter((member) => mayBeOnePerson(member.name, name))
-    .slice(0, MOST_OFFERED);
+  await giveWay();
+  const players = await membersInDraws(db, clubId);
+  await giveWay();
+  return players.filter((member) => mayBeOnePerson(member.name, name)).slice(0, MOST_OFFERED);
 }
 
 export async function ownMembersOf(context: Context, caller: Caller): Promise<OwnMembers> {
@@ -169,5 +171,7 @@ export async function ownMembersOf(context: Context, caller: Caller): Promise<Ow
 /** The names that a follower chooses their own from. */
 export async function listPlayers({ db }: Context, caller: Caller, clubId: string) {
   await requireClub(db, caller, clubId);
-  return { items: (await membersInDraws(db, clubId)).sort((a, b) => byName(a.name, b.name)) };
+  const players = await membersInDraws(db, clubId);
+  await giveWay();
+  return { items: players.sort((a, b) => byName(a.name, b.name)) };
 }

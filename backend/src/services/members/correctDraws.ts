@@ -2,7 +2,7 @@ import { Refusal, conflict, field, nameKey } from '@bowls/domain/common';
 import { editEntrant, playersOf } from '@bowls/domain/knockout';
 import { withPlayerRenamed } from '@bowls/domain/members';
 import type { Caller } from '../../context';
-import { loadKnockout, saveKnockout } from '../../database/knockout/competitions';
+import { loadWithoutTies, saveEntrants } from '../../database/knockout/competitions';
 import { type Entry, entrantsOfUnfinished } from '../../database/members/entries';
 import { type ItemWrite, writeItems } from '../items/writeItem';
 import { chance } from '../knockout/competitions';
@@ -18,7 +18,8 @@ interface Correction {
 }
 
 async function relabel({ db, item }: ItemWrite, labels: Map<string, string>) {
-  const before = await loadKnockout(db, item.id, item.name, !item.draft);
+  // Ties hold entrants' ids, so a new label changes none of them.
+  const before = await loadWithoutTies(db, item.id, item.name, !item.draft);
   let knockout = before;
   const history = [];
   try {
@@ -31,14 +32,15 @@ async function relabel({ db, item }: ItemWrite, labels: Map<string, string>) {
   } catch (error) {
     throw error instanceof Refusal ? conflict('clash_in_draw', `In ${item.name}: ${error.message}`) : error;
   }
-  await saveKnockout(db, before, knockout);
+  await saveEntrants(db, item.id, before.entrants, knockout.entrants);
   return history;
 }
 
 /** Puts a member's new name into every unfinished draw. Followers hear of it once, however many draws that is. */
 export async function correctDraws(write: Write, caller: Caller, { clubId, entries, from, to }: Correction) {
   const labelsByDraw = new Map<string, Map<string, string>>();
-  for (const { competitionId, id, label, format, draft } of await entrantsOfUnfinished(write.db, clubId)) {
+  const entrants = await entrantsOfUnfinished(write.db, clubId, entries);
+  for (const { competitionId, id, label, format, draft } of entrants) {
     const position = draft
       ? playersOf(label, format).findIndex((player) => from && nameKey(player) === nameKey(from))
       : entries.find((entry) => entry.competitionId === competitionId && entry.entrantId === id)?.position;

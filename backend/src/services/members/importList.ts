@@ -2,6 +2,7 @@ import { brokenRule, conflict, counted, nameKey } from '@bowls/domain/common';
 import type { MemberListChoices } from '@bowls/domain/members';
 import type { Caller, Context } from '../../context';
 import { type MemberRow, membersOf, saveMembers } from '../../database/members/members';
+import { giveWay } from '../../giveWay';
 import { withWorker } from '../../jobs/withWorker';
 import { requireAdmin } from '../../policies/clubs';
 import { administer } from '../clubs/clubs';
@@ -19,6 +20,7 @@ async function plan({ db }: Context, caller: Caller, { clubId, bytes, choices = 
   const { timeZone } = await requireAdmin(db, caller, clubId);
   return withWorker(caller, async (run) => {
     const members = await membersOf(db, clubId);
+    await giveWay();
     return { members, ...(await run('planMembers', bytes, { timeZone, members }, choices)) };
   });
 }
@@ -45,14 +47,18 @@ export async function importMembers(context: Context, caller: Caller, upload: Up
   // With nothing left to save, this is a repeat after a lost reply.
   if (previewed !== undefined && previewed !== preview.fingerprint && saved.length > 0) throw hasMovedOn();
 
+  const planned = byKey(members);
+  const rows = saved.map((details) => {
+    const member = planned.get(nameKey(details.name));
+    return member ? revised(member, details) : { ...newMember(clubId, details.name), ...details };
+  });
+  await giveWay();
+
   return administer(context, caller, clubId, async (write) => {
-    const [planned, stored] = [byKey(members), byKey(await membersOf(write.db, clubId))];
-    const rows = saved.map((details) => {
-      const key = nameKey(details.name);
-      const member = stored.get(key);
-      if (member?.version !== planned.get(key)?.version) throw hasMovedOn();
-      return member ? revised(member, details) : { ...newMember(clubId, details.name), ...details };
-    });
+    const stored = byKey(await membersOf(write.db, clubId));
+    const isAsPlanned = ({ nameKey: key }: MemberRow) =>
+      stored.get(key)?.id === planned.get(key)?.id && stored.get(key)?.version === planned.get(key)?.version;
+    if (!rows.every(isAsPlanned)) throw hasMovedOn();
     await refuseIfTooManyMembers(write.db, clubId, preview.added.length);
     await saveMembers(write.db, rows);
     refreshMemberList(write, clubId);

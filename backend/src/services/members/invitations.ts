@@ -1,12 +1,14 @@
 import { addDays } from 'date-fns/addDays';
+import { missing } from '@bowls/domain/common';
 import { MEMBER_INVITATION_DAYS, type MemberInvitation } from '@bowls/domain/members';
 import type { Caller, Context } from '../../context';
 import { claimsOn } from '../../database/members/claims';
 import {
   findMemberInvitation,
-  insertMemberInvitation,
+  insertMemberInvitations,
   useUpInvitations,
 } from '../../database/members/invitations';
+import { namesOfMembers } from '../../database/members/members';
 import type { Db } from '../../database/tables';
 import { withWorker } from '../../jobs/withWorker';
 import { limitGuesses } from '../accounts/guesses';
@@ -14,25 +16,33 @@ import { hashOf, newCode } from '../accounts/secrets';
 import { administer } from '../clubs/clubs';
 import { CODE_LETTERS, unusableInvitation } from '../clubs/invitations';
 import { addClaim, changeMember } from './claims';
-import { requireMember } from './rows';
 
 /** A new code for each member. Only its hash is kept, so it is shown this once. */
 export const inviteMembers = (context: Context, caller: Caller, clubId: string, memberIds: string[]) =>
   administer(context, caller, clubId, async ({ db, now }, club) => {
     const expiresAt = addDays(now, MEMBER_INVITATION_DAYS).toISOString();
-    const items: MemberInvitation[] = [];
-    for (const memberId of new Set(memberIds)) {
-      const { name } = await requireMember(db, memberId, clubId);
-      const { code, readable } = newCode(CODE_LETTERS);
-      await insertMemberInvitation(db, {
+    const ids = [...new Set(memberIds)];
+    const names = await namesOfMembers(db, clubId, ids);
+    const invited = ids.map((memberId) => {
+      const name = names.get(memberId);
+      if (name === undefined) throw missing('member');
+      return { memberId, name, ...newCode(CODE_LETTERS) };
+    });
+    await insertMemberInvitations(
+      db,
+      invited.map(({ memberId, code }) => ({
         codeHash: hashOf(code),
         memberId,
         invitedBy: caller.id,
         expiresAt,
         acceptedBy: null,
-      });
-      items.push({ name, code: readable, expiresAt });
-    }
+      })),
+    );
+    const items = invited.map(({ name, readable }): MemberInvitation => ({
+      name,
+      code: readable,
+      expiresAt,
+    }));
     return { club, items };
   });
 

@@ -14,6 +14,7 @@ import {
 } from '../../database/members/members';
 import { teamsOf } from '../../database/members/teams';
 import type { Db } from '../../database/tables';
+import { giveWay } from '../../giveWay';
 import { requireAdmin } from '../../policies/clubs';
 import { administer } from '../clubs/clubs';
 import { outdateItems } from '../items/outdate';
@@ -37,22 +38,29 @@ export interface MemberKey {
 type Claims = Awaited<ReturnType<typeof claimsOn>>;
 
 const shown = ({ nameKey, ...row }: MemberRow, claims: Claims = []): Member => ({
-  ...row,
-  isPhoneHidden: row.isPhoneHidden === 1,
   accounts: claims.map(({ userId, displayName, isApproved }) => ({
     userId,
     displayName,
     isApproved: isApproved === 1,
   })),
+  ...row,
+  isPhoneHidden: row.isPhoneHidden === 1,
 });
 
-export const listMembers = (context: Context, caller: Caller, clubId: string) =>
-  snapshot(context, async (db) => {
+export async function listMembers(context: Context, caller: Caller, clubId: string) {
+  const { members, claims } = await snapshot(context, async (db) => {
     await requireAdmin(db, caller, clubId);
-    const claims = groupedBy(await claimsInClub(db, clubId), ({ memberId }) => memberId);
-    const members = (await membersOf(db, clubId)).sort((a, b) => byName(a.name, b.name));
-    return { items: members.map((member) => shown(member, claims.get(member.id))) };
+    return {
+      members: await membersOf(db, clubId),
+      claims: groupedBy(await claimsInClub(db, clubId), ({ memberId }) => memberId),
+    };
   });
+  await giveWay();
+  members.sort((a, b) => byName(a.name, b.name));
+  const items = members.map((member) => shown(member, claims.get(member.id)));
+  await giveWay();
+  return { items };
+}
 
 export async function inFull(db: Db, member: MemberRow): Promise<MemberInFull> {
   const entries = (await entriesOf(db, member.id)).filter(({ deletedAt }) => !deletedAt);

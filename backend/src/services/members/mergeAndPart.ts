@@ -51,8 +51,9 @@ async function refuseIfInOneDraw(db: Db, from: MemberRow, into: MemberRow) {
   const drawsOf = (rows: { competitionId: string }[]) =>
     new Set(rows.map(({ competitionId }) => competitionId));
   const theirs = drawsOf(await entriesOf(db, into.id));
-  const unfinished = drawsOf(await entrantsOfUnfinished(db, into.clubId));
-  const shared = (await entriesOf(db, from.id)).find(
+  const entries = await entriesOf(db, from.id);
+  const unfinished = drawsOf(await entrantsOfUnfinished(db, into.clubId, entries));
+  const shared = entries.find(
     ({ competitionId }) => theirs.has(competitionId) && unfinished.has(competitionId),
   );
   if (shared) throw conflict('clash_in_draw', `In ${shared.itemName}: “${into.name}” is already entered.`);
