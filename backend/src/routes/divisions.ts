@@ -1,6 +1,7 @@
 import { field } from '@bowls/domain/common';
 import { divisions, divisionsEdit, divisionsResults, jointPlan, savedAcross } from '@bowls/domain/league';
-import { generateTogether, readDivisions, saveDivisions, saveResults } from '../services/league/divisions';
+import { readDivisions, saveDivisions } from '../services/league/divisions';
+import { generateTogether, saveResults } from '../services/league/largeSaves';
 import type { Routes } from './types';
 
 export const divisionRoutes: Routes = async (api, { context }) => {

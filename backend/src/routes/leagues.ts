@@ -12,7 +12,8 @@ import {
   savedFixtures,
   teamRename,
 } from '@bowls/domain/league';
-import { deleteFixture, generateFixtures, saveFixture, saveFixtures } from '../services/league/fixtures';
+import { deleteFixture, saveFixture } from '../services/league/fixtures';
+import { generateFixtures, saveManyFixtures } from '../services/league/largeSaves';
 import { leagueView, listLeagues, renameTeam, saveAdjustment, saveLeague } from '../services/league/leagues';
 import type { Routes } from './types';
 
@@ -74,7 +75,7 @@ export const leagueRoutes: Routes = async (api, { context }) => {
   api.post(
     '/leagues/:id/fixtures',
     { schema: { summary: 'Save several fixtures or results, all or none', body: fixtureEdits, ...saved } },
-    (request) => saveFixtures(context, request.caller, request.params.id, request.body),
+    (request) => saveManyFixtures(context, request.caller, request.params.id, request.body),
   );
 
   api.post(

@@ -11,6 +11,7 @@ import {
 } from '@bowls/domain/league';
 import type { Caller, Context } from '../context';
 import type { Db } from '../database/tables';
+import { giveWay } from '../giveWay';
 import type { ImportOptions } from '../import/review';
 import type { RunJob } from '../jobs/pool';
 import type { JOBS } from '../jobs/registry';
@@ -22,7 +23,7 @@ import { writeRows } from './fixtures/write';
 import { loadItem } from './items/readItem';
 import { loadDivisions, readDivisions } from './league/divisions';
 import { doubtOfGreens, greenUseOf } from './league/greens';
-import { writeAcross } from './league/writeLeagues';
+import { oneLeague, requireLeagues, writeAcross } from './league/writeLeagues';
 
 export interface Upload extends ImportOptions {
   id: string;
@@ -100,8 +101,9 @@ const importerOfLeagues = (
       : [];
   },
   async write(context, caller, { clubId, leagues }, changes, check) {
-    const leagueIds = leagues.map(({ id }) => id);
-    const saved = await writeAcross(context, caller, { clubId, leagueIds }, async (_write, locked) => {
+    const target = { clubId, leagueIds: leagues.map(({ id }) => id) };
+    const saved = await writeAcross(context, caller, target, async (db) => {
+      const locked = await requireLeagues(db, target);
       check(revisionOf(locked));
       return diffsOf(locked, changes);
     });
@@ -112,10 +114,7 @@ const importerOfLeagues = (
   },
 });
 
-export const leagueImporter = importerOfLeagues(async (db, caller, id) => ({
-  clubId: (await requireReadable(db, caller, 'league', id)).clubId,
-  leagueIds: [id],
-}));
+export const leagueImporter = importerOfLeagues(oneLeague);
 
 export const divisionsImporter = importerOfLeagues(readDivisions);
 
@@ -141,7 +140,7 @@ class Overtaken extends Error {}
 async function withPlanner<Item extends Target, Line, Row, Answer>(
   context: Context,
   caller: Caller,
-  { clubOf, load, plan, doubts }: Importer<Item, Line, Row>,
+  { clubOf, load, plan }: Importer<Item, Line, Row>,
   { id, bytes, season, team, choices }: Upload,
   work: (planNow: () => Promise<Plan<Line, Row> & { item: Item }>) => Promise<Answer>,
 ) {
@@ -151,10 +150,20 @@ async function withPlanner<Item extends Target, Line, Row, Answer>(
     work(async () => {
       const item = await load(context, caller, id);
       const planned = await plan(run, bytes, { ...item, club: club.name }, { season, team, choices });
-      planned.preview.notes.push(...((await doubts?.(context, item, planned.changes)) ?? []));
       return { ...planned, item };
     }),
   );
+}
+
+/** A plan's preview, with what only the database can tell about it. */
+async function previewOf<Item extends Target, Line, Row>(
+  context: Context,
+  { doubts }: Importer<Item, Line, Row>,
+  { preview, changes, item }: Plan<Line, Row> & { item: Item },
+): Promise<Preview<Line>> {
+  const notes = (await doubts?.(context, item, changes)) ?? [];
+  await giveWay();
+  return { ...preview, notes: [...preview.notes, ...notes] };
 }
 
 export const previewImport = <Item extends Target, Line, Row>(
@@ -163,7 +172,9 @@ export const previewImport = <Item extends Target, Line, Row>(
   importer: Importer<Item, Line, Row>,
   upload: Upload,
 ): Promise<Preview<Line>> =>
-  withPlanner(context, caller, importer, upload, async (planNow) => (await planNow()).preview);
+  withPlanner(context, caller, importer, upload, async (planNow) =>
+    previewOf(context, importer, await planNow()),
+  );
 
 export const saveImport = <Item extends Target, Line, Row>(
   context: Context,
@@ -173,15 +184,16 @@ export const saveImport = <Item extends Target, Line, Row>(
 ) =>
   withPlanner(context, caller, importer, upload, async (planNow): Promise<Imported> => {
     for (let tries = 0; tries < MOST_TRIES; tries++) {
-      const { preview, changes, item } = await planNow();
-      const { problems, fingerprint } = preview;
+      const planned = await planNow();
+      const { changes, item } = planned;
+      const { problems, fingerprint } = planned.preview;
       // With nothing left to do, as after a save whose reply was lost, there is nothing to show again.
       const isAsPreviewed =
         problems.length === 0 && (changes.length === 0 || upload.previewed === fingerprint);
       if (upload.previewed !== undefined && !isAsPreviewed) {
         const message =
           'Nothing was saved, because the fixtures have changed since the preview. Check it again.';
-        throw conflict('preview_changed', message, { preview });
+        throw conflict('preview_changed', message, { preview: await previewOf(context, importer, planned) });
       }
       if (problems.length > 0) {
         const message = `Nothing was saved: ${counted(problems.length, 'line')} could not be read.`;

@@ -1,22 +1,25 @@
+import { sql } from 'kysely';
 import type { Side } from '@bowls/domain/common';
-import type { Fixture, FixtureChange } from '@bowls/domain/league';
+import type { Fixture, FixtureChange, RinkScores } from '@bowls/domain/league';
 import { inBatches, insertAll } from '../batches';
 import { fromJson, toJson } from '../json';
 import type { Db } from '../tables';
 import { incoming } from '../upserts';
 import type { StoredFixture } from './tables';
 
-// Rows hold team ids, so a rename touches no fixture.
-function named(rows: StoredFixture[], teams: Side[]): Fixture[] {
+/** Rows hold team ids, so a rename touches no fixture. */
+export function withTeamNames<Row extends Pick<Fixture, 'homeId' | 'awayId'>>(rows: Row[], teams: Side[]) {
   const names = new Map(teams.map(({ id, name }) => [id, name]));
+  // The spread comes after the new fields: before them, V8 gives each row a shape of its own and is ten times slower.
   return rows.map((row) => ({
     home: names.get(row.homeId) ?? '',
     away: names.get(row.awayId) ?? '',
-    // The spread comes after the new fields: before them, V8 gives each row a shape of its own and is ten times slower.
     ...row,
-    rinks: fromJson(row.rinks),
   }));
 }
+
+const named = (rows: StoredFixture[], teams: Side[]): Fixture[] =>
+  withTeamNames(rows, teams).map((row) => Object.assign(row, { rinks: fromJson<RinkScores>(row.rinks) }));
 
 const allFixtures = (db: Db) => db.selectFrom('leagueFixtures').selectAll();
 
@@ -45,24 +48,36 @@ export async function countFixtures(db: Db, leagueId: string) {
   return count;
 }
 
-/** The games of all a club's leagues from one date to another, each with its home team's green. */
-export const gamesBetween = (db: Db, clubId: string, first: string, last: string) =>
+type Dates = readonly [first: string, last: string];
+
+const gamesBetween = (db: Db, [first, last]: Dates) =>
+  db.selectFrom('leagueFixtures').where('date', '>=', first).where('date', '<=', last);
+
+/** The teams of those of a club's leagues that have games between two dates. */
+export const teamsPlayingBetween = (db: Db, clubId: string, dates: Dates) =>
   db
-    .selectFrom('items')
-    .innerJoin('leagueFixtures as games', 'games.leagueId', 'items.id')
-    .innerJoin('leagueTeams as home', (join) =>
-      join.onRef('home.leagueId', '=', 'items.id').onRef('home.id', '=', 'games.homeId'),
+    .selectFrom('leagueTeams')
+    .select(['leagueId', 'id', 'name', 'green'])
+    .where(
+      'leagueId',
+      'in',
+      db
+        .selectFrom('items')
+        .select('id')
+        .where((where) => where.and({ clubId, kind: 'league' as const }))
+        .where('deletedAt', 'is', null)
+        .where(({ exists }) =>
+          exists(gamesBetween(db, dates).select('date').where('leagueId', '=', sql.ref<string>('items.id'))),
+        ),
     )
-    .innerJoin('leagueTeams as away', (join) =>
-      join.onRef('away.leagueId', '=', 'items.id').onRef('away.id', '=', 'games.awayId'),
-    )
-    .select(['games.id', 'games.leagueId', 'date', 'venue', 'status', 'homeId'])
-    .select(['home.name as home', 'away.name as away', 'home.green'])
-    .where('items.clubId', '=', clubId)
-    .where('items.kind', '=', 'league')
-    .where('items.deletedAt', 'is', null)
-    .where('date', '>=', first)
-    .where('date', '<=', last)
+    .execute();
+
+/** A league's games between two dates that have a venue, or have one of `hostIds` at home. */
+export const gamesHostedBy = (db: Db, leagueId: string, hostIds: string[], dates: Dates) =>
+  gamesBetween(db, dates)
+    .select(['id', 'date', 'venue', 'status', 'homeId', 'awayId'])
+    .where('leagueId', '=', leagueId)
+    .where((eb) => eb('venue', 'is not', null).or('homeId', 'in', ['', ...hostIds]))
     .execute();
 
 const toRow = ({ home, away, rinks, ...row }: Fixture): StoredFixture => ({ rinks: toJson(rinks), ...row });

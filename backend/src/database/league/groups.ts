@@ -47,3 +47,15 @@ export async function lockLeagues(db: Db, clubId: string, ids: string[]) {
       .execute();
   }
 }
+
+/** It differs after any change to any of a club's leagues. */
+export async function revisionOfLeagues(db: Db, clubId: string) {
+  const leagues = await db
+    .selectFrom('items')
+    .select('revision')
+    .where('clubId', '=', clubId)
+    .where('kind', '=', 'league')
+    .orderBy('id')
+    .execute();
+  return leagues.map(({ revision }) => revision).join();
+}

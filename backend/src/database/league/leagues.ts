@@ -1,12 +1,15 @@
 import type { LeagueSettings } from '@bowls/domain/league';
 import { insertAll } from '../batches';
 import { itemHeads } from '../items/items';
-import type { Db } from '../tables';
+import type { Db, Tables } from '../tables';
 
 const GROUP_COLUMNS = ['groupId', 'leagueGroups.name as groupName', 'groupPlace'] as const;
 
 const groupOf = (id: string | null, name: string | null, place: number) =>
   id && name ? { id, name, place } : null;
+
+export const greensOf = (teams: Pick<Tables['leagueTeams'], 'id' | 'name' | 'green'>[]) =>
+  teams.flatMap(({ id, name, green }) => (green ? { teamId: id, team: name, green } : []));
 
 export async function settingsOf(
   db: Db,
@@ -40,9 +43,7 @@ export async function settingsOf(
     tieBreaks: JSON.parse(tieBreaks),
     group: groupOf(groupId, groupName, groupPlace),
     teams: teams.map(({ green, ...team }) => team),
-    greens: teams.flatMap((team) =>
-      team.green ? { teamId: team.id, team: team.name, green: team.green } : [],
-    ),
+    greens: greensOf(teams),
     adjustments,
   };
 }

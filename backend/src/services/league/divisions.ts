@@ -4,15 +4,11 @@ import { type Loss, requireConsent } from '@bowls/domain/items';
 import {
   type Divisions,
   type DivisionsEdit,
-  type DivisionsResults,
   type Fixture,
-  type JointPlan,
   type LeagueEdit,
   type LeagueSettings,
   type LeagueWithTable,
   divisionsPath,
-  faultInSize,
-  jointVersion,
   reviseSettings,
   sayDivisionsChange,
   settingsHistory,
@@ -29,10 +25,9 @@ import { loadItem } from '../items/readItem';
 import { openItem, record } from '../items/writeItem';
 import { announce } from '../notices/announce';
 import { transact } from '../transact';
-import { changesFor, confirmFixtures, planRoundRobin } from './fixtures';
 import { type GreenUse, doubtOfGreens } from './greens';
 import { greenUseAfter, leagueView, leaversOf, storeRevised } from './leagues';
-import { type LeagueDiff, type LockedLeague, lockedLeagues, writeAcross } from './writeLeagues';
+import { type LockedLeague, lockedLeagues } from './writeLeagues';
 
 export async function readDivisions(db: Db, caller: Caller, id: string): Promise<Divisions> {
   const group = await findGroup(db, id);
@@ -137,33 +132,4 @@ export const saveDivisions = (context: Context, caller: Caller, id: string, edit
       });
     }
     return { ...group, leagueIds };
-  });
-
-/** A night's results, or any other changes to fixtures, in several divisions. */
-export async function saveResults(context: Context, caller: Caller, id: string, body: DivisionsResults) {
-  const group = await readDivisions(context.db, caller, id);
-  return writeAcross(context, caller, group, async ({ db }, leagues) => {
-    if (body.fixtures.some(({ leagueId }) => !group.leagueIds.includes(leagueId)))
-      throw brokenRule('invalid', `Nothing was saved, because a game is not in a division of ${group.name}.`);
-    if (new Set(body.fixtures.map((edit) => edit.id)).size < body.fixtures.length)
-      throw brokenRule('invalid', 'A fixture is listed twice');
-    const saves: LeagueDiff[] = [];
-    for (const league of leagues) {
-      const edits = body.fixtures.filter(({ leagueId }) => leagueId === league.id);
-      const changes = (await changesFor(db, league, edits)).filter(({ before, after }) => before !== after);
-      saves.push({ league, diff: { changes, removed: [] } });
-    }
-    await confirmFixtures(db, group.clubId, saves, body);
-    return saves;
-  });
-}
-
-export const generateTogether = (context: Context, caller: Caller, clubId: string, plan: JointPlan) =>
-  writeAcross(context, caller, { clubId, leagueIds: plan.leagueIds }, async ({ db }, leagues) => {
-    refuseIfStale(plan.version, jointVersion(leagues));
-    const fault = faultInSize(leagues, plan);
-    if (fault) throw brokenRule('too_many_fixtures', fault);
-    const saves = await planRoundRobin(db, leagues, plan);
-    await confirmFixtures(db, clubId, saves, plan);
-    return saves;
   });

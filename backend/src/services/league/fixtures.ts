@@ -5,28 +5,30 @@ import {
   type FixtureEdit,
   type FixtureRules,
   type LeagueSettings,
-  type RoundRobinPlan,
   changeTo,
   fixtureRules,
   isSameFixture,
   lossOfFixtures,
   lossOfScores,
-  planFixtures,
   reviseDetails,
   together,
 } from '@bowls/domain/league';
 import type { Caller, Context } from '../../context';
-import { fixturesOf, fixturesWithIds, leagueIdOfFixture } from '../../database/league/fixtures';
-import { newFixtureId } from '../../database/league/ids';
+import { fixturesWithIds, leagueIdOfFixture } from '../../database/league/fixtures';
 import type { Db } from '../../database/tables';
 import { byAdmin } from '../../policies/items';
 import type { Preface } from '../members/personalNews';
 import { doubtOfGreens, greenUseOf } from './greens';
 import { writeFixtures } from './writeFixtures';
 
-type KeyedEdit = FixtureEdit & { id: string };
+export type KeyedEdit = FixtureEdit & { id: string };
 
-function changeFor(edit: KeyedEdit, before: Fixture | undefined, leagueId: string, rules: FixtureRules) {
+export function changeFor(
+  edit: KeyedEdit,
+  before: Fixture | undefined,
+  leagueId: string,
+  rules: FixtureRules,
+) {
   if (!before && edit.version) throw missing('fixture');
   if ([before?.leagueId, edit.leagueId].some((id) => id && id !== leagueId)) {
     throw brokenRule('cannot_move', "A fixture can't be moved to another league.");
@@ -119,32 +121,3 @@ export async function deleteFixture(context: Context, caller: Caller, id: string
     return { removed };
   });
 }
-
-/** What a round robin on the same dates does to each of some leagues. */
-export async function planRoundRobin<Each extends Save['league']>(
-  db: Db,
-  leagues: Each[],
-  plan: RoundRobinPlan,
-) {
-  const loaded = [];
-  for (const league of leagues)
-    loaded.push({ ...league, fixtures: await fixturesOf(db, league.id, league.teams) });
-  return planFixtures(loaded, plan).map(({ league, rounds, removed }) => {
-    const rules = fixtureRules(league);
-    const changes = rounds.flatMap(({ date, games }) =>
-      games.map(({ home, away }) => {
-        const edit = { homeId: home.id, awayId: away.id, id: newFixtureId(), date, time: date && plan.time };
-        return changeFor(edit, undefined, league.id, rules);
-      }),
-    );
-    return { league, diff: { changes, removed } };
-  });
-}
-
-export const generateFixtures = (context: Context, caller: Caller, leagueId: string, plan: RoundRobinPlan) =>
-  writeFixtures(context, caller, leagueId, async ({ db, item }, settings) => {
-    refuseIfStale(plan.version, item.version);
-    const saves = await planRoundRobin(db, [{ ...settings, id: leagueId }], plan);
-    await confirmFixtures(db, item.clubId, saves, plan);
-    return { ...saves[0]?.diff };
-  });

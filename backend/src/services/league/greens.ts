@@ -1,3 +1,4 @@
+import { groupedBy } from '@bowls/domain/common';
 import type { RowChanges } from '@bowls/domain/items';
 import {
   type Fixture,
@@ -9,7 +10,8 @@ import {
   greenFinder,
   isGoingAhead,
 } from '@bowls/domain/league';
-import { gamesBetween } from '../../database/league/fixtures';
+import { gamesHostedBy, teamsPlayingBetween, withTeamNames } from '../../database/league/fixtures';
+import { greensOf } from '../../database/league/leagues';
 import type { Db } from '../../database/tables';
 
 /** What a save does to one league's use of greens. */
@@ -35,26 +37,35 @@ export function greenUseOf(league: GreenUse['league'], { changes, removed }: Row
   };
 }
 
+/** The club's leagues that play between two dates, with their greens as they will be after the save. */
+async function leaguesPlaying(db: Db, clubId: string, dates: [string, string], uses: GreenUse[]) {
+  const teamsByLeague = groupedBy(await teamsPlayingBetween(db, clubId, dates), ({ leagueId }) => leagueId);
+  return [...teamsByLeague].map(([id, teams]) => ({
+    id,
+    teams,
+    greens: uses.find(({ league }) => league.id === id)?.league.greens ?? greensOf(teams),
+  }));
+}
+
 /** The question to put before a save that books a green twice, in any of the club's leagues. */
 export async function doubtOfGreens(db: Db, clubId: string, uses: GreenUse[]) {
   const dates = datesOf(uses.flatMap(({ placed }) => placed));
   const [first, last] = [dates[0], dates.at(-1)];
   if (!first || !last) return doubtOfClashes([]);
 
+  const playing = await leaguesPlaying(db, clubId, [first, last], uses);
+  const findGreen = greenFinder([...uses.map(({ league }) => league), ...playing]);
+  const bookings = uses.flatMap(({ league, placed }) => bookingsOf(league, placed, findGreen, true));
+  const booked = new Set<string | undefined>(bookings.map(({ green }) => green));
+  if (booked.size === 0) return doubtOfClashes([]);
+
+  // Of the stored games, only those that could be on one of these greens are read.
   const replaced = new Set(uses.flatMap((use) => use.replaced.map(({ id }) => id)));
-  const others = (await gamesBetween(db, clubId, first, last))
-    .filter(({ id }) => !replaced.has(id))
-    .map(({ green, ...game }) => ({
-      game,
-      league: uses.find(({ league }) => league.id === game.leagueId)?.league ?? {
-        greens: green ? [{ teamId: game.homeId, team: game.home, green }] : [],
-      },
-    }));
-  const findGreen = greenFinder([...new Set([...uses, ...others].map(({ league }) => league))]);
-  return doubtOfClashes(
-    greenClashes([
-      ...uses.flatMap(({ league, placed }) => bookingsOf(league, placed, findGreen, true)),
-      ...others.flatMap(({ league, game }) => bookingsOf(league, [game], findGreen, false)),
-    ]),
-  );
+  for (const league of playing) {
+    const hostIds = league.teams.filter((team) => booked.has(findGreen(league, team))).map(({ id }) => id);
+    const games = await gamesHostedBy(db, league.id, hostIds, [first, last]);
+    const staying = games.filter(({ id }) => !replaced.has(id));
+    bookings.push(...bookingsOf(league, withTeamNames(staying, league.teams), findGreen, false));
+  }
+  return doubtOfClashes(greenClashes(bookings));
 }

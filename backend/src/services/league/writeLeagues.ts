@@ -9,12 +9,13 @@ import {
 import { clubTopic } from '@bowls/domain/notices';
 import type { Caller, Context } from '../../context';
 import { findItem } from '../../database/items/items';
-import { lockLeagues } from '../../database/league/groups';
+import { lockLeagues, revisionOfLeagues } from '../../database/league/groups';
 import { settingsOf } from '../../database/league/leagues';
 import type { PersonalWords } from '../../database/notices/notices';
 import type { Db } from '../../database/tables';
+import { giveWay } from '../../giveWay';
 import { requireAdmin } from '../../policies/clubs';
-import { missingItem } from '../../policies/items';
+import { missingItem, requireReadable } from '../../policies/items';
 import { openItem, record } from '../items/writeItem';
 import { announce } from '../notices/announce';
 import { type Write, transact } from '../transact';
@@ -27,9 +28,13 @@ export interface LeagueDiff {
   diff: RowChanges<Fixture>;
 }
 
-/** Those of `ids` that are leagues of the club, each locked but not yet changed. */
-export async function lockedLeagues(db: Db, clubId: string, ids: string[]) {
-  await lockLeagues(db, clubId, ids);
+/** Some of a club's leagues. */
+interface Target {
+  clubId: string;
+  leagueIds: string[];
+}
+
+async function leaguesAmong(db: Db, clubId: string, ids: string[]) {
   const leagues: LockedLeague[] = [];
   for (const id of new Set(ids)) {
     const head = await findItem(db, 'league', id);
@@ -38,20 +43,38 @@ export async function lockedLeagues(db: Db, clubId: string, ids: string[]) {
   return leagues;
 }
 
+/** Those of `ids` that are leagues of the club, each locked but not yet changed. */
+export async function lockedLeagues(db: Db, clubId: string, ids: string[]) {
+  await lockLeagues(db, clubId, ids);
+  return leaguesAmong(db, clubId, ids);
+}
+
+export async function requireLeagues(db: Db, { clubId, leagueIds }: Target) {
+  const leagues = await leaguesAmong(db, clubId, leagueIds);
+  if (leagues.length < new Set(leagueIds).size) throw missingItem('league');
+  return leagues;
+}
+
+/** A league on its own, for what can write to several. */
+export const oneLeague = async (db: Db, caller: Caller, id: string): Promise<Target> => ({
+  clubId: (await requireReadable(db, caller, 'league', id)).clubId,
+  leagueIds: [id],
+});
+
+/** Works out a save. It may give way to other requests. */
+type Plan = (db: Db, leagues: LockedLeague[]) => Promise<LeagueDiff[]>;
+
 /** `writeFixtures` for several of a club's leagues: all of it is saved or none, with one notice. */
 export const writeAcross = (
   context: Context,
   caller: Caller,
-  { clubId, leagueIds }: { clubId: string; leagueIds: string[] },
-  plan: (write: Write, leagues: LockedLeague[]) => Promise<LeagueDiff[]>,
+  target: Target,
+  plan: (db: Db) => Promise<LeagueDiff[]>,
 ) =>
   transact(context, async (write): Promise<SavedAcross> => {
-    await requireAdmin(write.db, caller, clubId);
-    const leagues = await lockedLeagues(write.db, clubId, leagueIds);
-    if (leagues.length < new Set(leagueIds).size) throw missingItem('league');
-    const saves = (await plan(write, leagues)).filter(
-      ({ diff }) => diff.changes.length + diff.removed.length > 0,
-    );
+    await requireAdmin(write.db, caller, target.clubId);
+    await lockLeagues(write.db, target.clubId, target.leagueIds);
+    const saves = (await plan(write.db)).filter(({ diff }) => diff.changes.length + diff.removed.length > 0);
 
     const saved = { added: 0, changed: 0, removed: 0, changes: [] as Change[] };
     const personal: PersonalWords[] = [];
@@ -68,6 +91,29 @@ export const writeAcross = (
     if (first && saves.length > 1) await announceAcross(write, caller, first.league, saves, personal);
     return saved;
   });
+
+/**
+ * `writeAcross` for a save that takes long to work out. That is done with nothing locked, so that other saves go on,
+ * and done again under the lock only if one of the club's leagues has changed meanwhile.
+ */
+export async function writePlanned(context: Context, caller: Caller, target: Target, plan: Plan) {
+  const planNow = async (db: Db) => plan(db, await requireLeagues(db, target));
+  await requireAdmin(context.db, caller, target.clubId);
+  const seen = await revisionOfLeagues(context.db, target.clubId);
+  const planned = await planNow(context.db);
+  await giveWay();
+  return writeAcross(context, caller, target, async (db) =>
+    (await revisionOfLeagues(db, target.clubId)) === seen ? planned : planNow(db),
+  );
+}
+
+/** The answer for a single league, which has a change even if nothing was saved. */
+export async function savedInOne(db: Db, id: string, { changes, ...counts }: SavedAcross) {
+  return {
+    ...counts,
+    change: changes[0] ?? { id, revision: (await findItem(db, 'league', id))?.revision ?? 0 },
+  };
+}
 
 /** Someone with a team in two divisions hears of both in one notice. */
 function onceEach(personal: PersonalWords[]) {
