@@ -101,10 +101,21 @@ test('the four rounds of 13 entrants all have their tabs in view on a phone', as
   for (const name of ['Preliminary round', 'Final']) await expect(roundTab(page, name)).toBeInViewport(WHOLE);
 });
 
-test('a desktop shows every round side by side', async ({ setting, open }) => {
+test('a desktop shows every round side by side, and half of a draw of 32 at a time', async ({
+  setting,
+  open,
+}) => {
   const { id } = await publishedCompetition(setting, 13);
   const page = await open(setting.bowler, `/competitions/${id}`, { viewport: DESKTOP });
   for (const number of [1, 6, 10, 12]) await expect(tieCard(page, number)).toBeInViewport(WHOLE);
+
+  const addresses = [];
+  const path = `/competitions/${(await publishedCompetition(setting, 32)).id}`;
+  page.on('framenavigated', (frame) => addresses.push(new URL(frame.url()).pathname));
+  await page.goto(setting.bowler.url + path);
+  for (const number of [1, 8, 20, 29]) await expect(tieCard(page, number)).toBeInViewport(WHOLE);
+  // A reload at any moment would have come back to the draw.
+  expect(new Set(addresses)).toEqual(new Set([path]));
 });
 
 test('the last first-round tie of 512 is found by name and scored', async ({ setting, open }) => {

@@ -33,7 +33,7 @@ test('the name and team that the device kept carry over, and one switch reminds 
   screen.unmount();
   await admin.put(`/ties/${ties[0].id}`, { scoreA: 21, scoreB: 18 });
   await refreshReminders();
-  expect([...new Set(alerts())]).toEqual(['Ada v Winner of tie 2', 'Ash v Elm']);
+  expect([...new Set(alerts())]).toEqual(['Ada v Cal or Dee', 'Ash v Elm']);
 });
 
 test('a secretary approves a claim and gives the member a number', async () => {

@@ -63,6 +63,13 @@ export function sideName(lookup: DrawLookup, tie: Tie, side: SideKey) {
   return isDecided(feeder) ? `Nobody (tie ${feeder.number} scratched)` : `Winner of tie ${feeder.number}`;
 }
 
+/** As `sideName`, but "Cal Wyatt or Dee Marsh" while they have still to play for the place. */
+export function sayPossibleSide(lookup: DrawLookup, tie: Tie, side: SideKey) {
+  const feeder = lookup.tieAt(placeBefore(tie, side));
+  if (!feeder || !isReady(feeder)) return sideName(lookup, tie, side);
+  return SIDES.map((each) => sideName(lookup, feeder, each)).join(' or ');
+}
+
 export const sayPairing = (lookup: DrawLookup, tie: Tie) =>
   `${sideName(lookup, tie, 'A')} v ${sideName(lookup, tie, 'B')}`;
 
@@ -81,14 +88,18 @@ export function sayManner(tie: Tie, first: SideKey = 'A') {
 }
 
 /** When a tie is to be played, or how it ended. Never blank, so that a result seldom moves the cards below. */
-export function sayTieState(lookup: DrawLookup, tie: Tie) {
+export const sayTieState = (lookup: DrawLookup, tie: Tie) =>
+  sayTieDetail(lookup, tie) ??
+  (tie.outcome ? 'Played' : isReady(tie) ? 'Top side to offer dates' : 'No date yet');
+
+/** A tie's date, or how it ended. Null where its sides and score say all that is known. */
+export function sayTieDetail(lookup: DrawLookup, tie: Tie) {
   const when = tie.date && !tie.isAutomatic ? sayDate(tie.date) : '';
-  if (tie.outcome === 'scored' && !sayManner(tie)) return `Played ${when}`.trim();
+  if (tie.outcome === 'scored' && !sayManner(tie)) return when ? `Played ${when}` : null;
   if (tie.outcome) return [sayManner(tie), when].filter(Boolean).join(' · ');
   const isConceded = SIDES.some((side) => hasWithdrawn(lookup.entrant(tie[`side${side}Id`])));
   if (isConceded) return 'Walkover to come';
-  if (tie.date) return sayWhen(tie.date, tie.time);
-  return isReady(tie) ? 'Top side to offer dates' : 'No date yet';
+  return tie.date ? sayWhen(tie.date, tie.time) : null;
 }
 
 /** "A Smith beat B Jones 21–18", or null while the tie is unplayed. */
@@ -175,8 +186,8 @@ export function sayScore(tie: Tie) {
   return figures ? sayPair(figures, winningSide(tie)) : null;
 }
 
-/** "Starts 0–2", for where the two sides are in view in their order. */
+/** "Starts 0–2", for where the two sides are in view in their order. A walkover had no start. */
 export function sayStartScore(tie: Tie) {
   const start = startOf(tie);
-  return start ? `Starts ${sayPair(start)}` : null;
+  return start && (tie.outcome ?? 'scored') === 'scored' ? `Starts ${sayPair(start)}` : null;
 }

@@ -7,6 +7,7 @@ import {
   sayManner,
   sayResult,
   sayStart,
+  sayStartScore,
   tieEditOf,
   tieForm,
   tieValues,
@@ -58,6 +59,12 @@ test('a start follows whoever arrives, and a new handicap changes only the ties 
   ]);
   const late = { ...WIN, version: tieAt(semis, 2, 0).version };
   expect(refusalOf(() => save(cut, 2, 0, late)).code).toBe('stale');
+});
+
+test('a walkover shows no start', () => {
+  const cup = cupOf({ handicaps: 'lowerReceives' }, 6, 4, 1, 9);
+  const given = save(cup, 1, 0, { outcome: 'awarded', winnerId: idOf(cup, 'P1') });
+  expect([sayStartScore(first(cup)), sayStartScore(first(given))]).toEqual(['Starts 0–2', null]);
 });
 
 test("a team's handicap is its players' sum, or half of it rounded towards zero", () => {

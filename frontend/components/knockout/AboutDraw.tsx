@@ -1,7 +1,7 @@
 import type { ReactNode } from 'react';
 import { View } from 'react-native';
 import { type Competition, byeHolders, drawLookup, sayDraw, sayWayOfPlay } from '@bowls/domain/knockout';
-import { PAGE_WIDTH, radius, space, themed, useTextScale } from '@/components/theme';
+import { PAGE_WIDTH, radius, space, themed, useIsWide, useTextScale } from '@/components/theme';
 import { Card } from '../common/Card';
 import { Icon } from '../common/Icon';
 import { Text } from '../common/Text';
@@ -13,6 +13,7 @@ const BYE_COLUMN = 200;
 export function AboutDraw({ competition, showsByes }: { competition: Competition; showsByes: boolean }) {
   const styles = useStyles();
   const scale = useTextScale();
+  const byeWidth = useIsWide() && competition.format === 'singles' ? BYE_COLUMN * scale : '100%';
   const lookup = drawLookup(competition);
   const wayOfPlay = sayWayOfPlay(competition);
   const byes = byeHolders(
@@ -25,12 +26,7 @@ export function AboutDraw({ competition, showsByes }: { competition: Competition
         <Note title="Byes into round 1">
           <Row gap="none" wrap role="list" style={styles.byes}>
             {byes.map((name) => (
-              <Text
-                key={name}
-                role="listitem"
-                selectable
-                style={{ width: BYE_COLUMN * scale, maxWidth: '100%' }}
-              >
+              <Text key={name} role="listitem" selectable style={{ width: byeWidth, maxWidth: '100%' }}>
                 {name}
               </Text>
             ))}

@@ -7,6 +7,7 @@ import {
   sayPlayBy,
   sayResult,
   sayStart,
+  sayStartScore,
   sideName,
   tieTitle,
 } from '@bowls/domain/knockout';
@@ -27,7 +28,7 @@ export function TieSheet({ competition, tie, onFollow, onClose }: Props) {
   const lookup = drawLookup(competition);
   const game = gameOf(competition, lookup, tie);
   const result = sayResult(lookup, tie);
-  const start = sayStart(lookup, tie);
+  const start = sayStartScore(tie) && sayStart(lookup, tie);
   const arrangement = sayArrangement(tie) ?? (result ? null : 'Date to be agreed');
   return (
     <Sheet

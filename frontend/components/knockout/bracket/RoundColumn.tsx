@@ -92,6 +92,7 @@ export function RoundColumn(props: Props) {
               {...face}
               tie={tie}
               isNarrow={grid.isNarrow}
+              isDense={grid.isDense}
               spoken={sayResult(lookup, tie) ?? sayPairing(lookup, tie)}
               game={gameOf(competition, lookup, tie)}
               isRinged={tie.id === props.markedId}

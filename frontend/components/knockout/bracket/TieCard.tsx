@@ -8,7 +8,7 @@ import { Icon } from '../../common/Icon';
 import { Tappable } from '../../common/Tappable';
 import { Text } from '../../common/Text';
 import { RemindButton } from '../../reminders/RemindButton';
-import { BESIDE_BUTTON, type Face } from './face';
+import { BESIDE_BUTTON, DENSE_BESIDE_BUTTON, type Face } from './face';
 
 /** The face comes field by field, so that a card is drawn again only when one of them changes. */
 interface Props extends Face {
@@ -16,6 +16,7 @@ interface Props extends Face {
   spoken: string;
   game: Game | null;
   isNarrow: boolean;
+  isDense: boolean;
   isRinged: boolean;
   /** Set when the tie is on the way of the entrant being followed. */
   litId: string | undefined;
@@ -23,9 +24,14 @@ interface Props extends Face {
 }
 
 export const TieCard = memo(function TieCard(props: Props) {
-  const { tie, title, state, spoken, game, isOverdue, isRinged, litId, onOpen } = props;
+  const { tie, title, state, spoken, game, isOverdue, isDense, isRinged, litId, onOpen } = props;
   const styles = useStyles();
-  const look = [styles.card, litId !== undefined && styles.lit, isRinged && styles.ringed];
+  const look = [
+    styles.card,
+    isDense && styles.denseCard,
+    litId !== undefined && styles.lit,
+    isRinged && styles.ringed,
+  ];
 
   if (tie.isBye) {
     return (
@@ -35,31 +41,40 @@ export const TieCard = memo(function TieCard(props: Props) {
     );
   }
   const isArranged = tie.date !== null && tie.outcome === null;
+  const [plain, bold] = isDense ? (['tag', 'tag'] as const) : (['small', 'smallStrong'] as const);
   return (
     <>
       <Tappable aria-label={`${title}: ${spoken}. ${state}`} onPress={() => onOpen(tie)} style={look}>
         <SideLine {...props} side="A" />
         <SideLine {...props} side="B" />
-        <View style={[styles.foot, isOverdue && styles.overdue, game && styles.besideButton]}>
+        <View
+          style={[
+            styles.foot,
+            isOverdue && styles.overdue,
+            isDense ? styles.dense : game && styles.besideButton,
+          ]}
+        >
           <Text
-            variant={isOverdue ? 'smallStrong' : 'small'}
+            variant={isOverdue ? bold : plain}
             color={isOverdue ? 'warning' : 'quiet'}
             numberOfLines={props.titleLines}
           >
             {title}
           </Text>
 
-          <Text
-            variant={isArranged ? 'smallStrong' : 'small'}
-            color={isArranged ? 'text' : 'quiet'}
-            numberOfLines={props.stateLines}
-          >
-            {state}
-          </Text>
+          {state !== '' && (
+            <Text
+              variant={isArranged ? bold : plain}
+              color={isArranged ? 'text' : 'quiet'}
+              numberOfLines={props.stateLines}
+            >
+              {state}
+            </Text>
+          )}
         </View>
       </Tappable>
       {game && (
-        <View style={styles.button}>
+        <View style={isDense ? styles.denseButton : styles.button}>
           <RemindButton game={game} compact />
         </View>
       )}
@@ -67,7 +82,7 @@ export const TieCard = memo(function TieCard(props: Props) {
   );
 });
 
-function SideLine({ tie, side, litId, isNarrow, ...face }: Props & { side: SideKey }) {
+function SideLine({ tie, side, litId, game, isNarrow, isDense, ...face }: Props & { side: SideKey }) {
   const styles = useStyles();
   const id = tie[`side${side}Id`];
   const score = face[`figure${side}`];
@@ -82,6 +97,8 @@ function SideLine({ tie, side, litId, isNarrow, ...face }: Props & { side: SideK
       style={[
         styles.side,
         { height: face[`height${side}`] },
+        isDense && styles.dense,
+        isDense && game && styles.denseBesideButton,
         isLit && styles.litSide,
         !tie.isBye && styles.ruled,
       ]}
@@ -91,7 +108,7 @@ function SideLine({ tie, side, litId, isNarrow, ...face }: Props & { side: SideK
       </Text>
       {hasWon && <Icon name="check" color="green" size={18} />}
       {score !== null && (
-        <Text variant={hasWon ? 'strong' : 'body'} color={hasWon ? 'green' : 'quiet'} style={styles.score}>
+        <Text variant={hasWon ? bold : plain} color={hasWon ? 'green' : 'quiet'} style={styles.score}>
           {score}
         </Text>
       )}
@@ -125,4 +142,8 @@ const useStyles = themed((colors) => ({
   overdue: { backgroundColor: colors.warningTint },
   besideButton: { paddingRight: BESIDE_BUTTON },
   button: { position: 'absolute', right: 0, bottom: 1 },
+  denseCard: { borderRadius: space.sm },
+  dense: { paddingHorizontal: space.sm },
+  denseBesideButton: { paddingRight: DENSE_BESIDE_BUTTON },
+  denseButton: { position: 'absolute', right: -space.sm, top: 1 },
 }));

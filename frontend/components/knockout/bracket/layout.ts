@@ -12,6 +12,8 @@ export const GAP = space.md;
 /** How much of the next round shows, to say that there is more to the right. */
 const PEEK = 64;
 const ROOMY_COLUMN = 240;
+/** From 17 entrants, a desktop draws shorter cards, so that 32 take two screens and not four. */
+const DENSE_FROM = { rounds: 5, across: 3 };
 
 /** How many rounds stand side by side, and how wide each is. */
 export function gridFor(width: number, rounds: number, textScale: number) {
@@ -21,7 +23,9 @@ export function gridFor(width: number, rounds: number, textScale: number) {
   // Where even one round is squeezed, only the lines to the next are left in view.
   const spare = across < rounds && roomy > 0 ? PEEK : GUTTER;
   const column = Math.floor(Math.min(400 * textScale, (width - spare) / across));
-  return { across, column, textScale, isNarrow: column - GUTTER < ROOMY_COLUMN * textScale };
+  const isDense = rounds >= DENSE_FROM.rounds && across >= DENSE_FROM.across;
+  const isNarrow = isDense || column - GUTTER < ROOMY_COLUMN * textScale;
+  return { across, column, textScale, isNarrow, isDense };
 }
 
 export type Grid = ReturnType<typeof gridFor>;
@@ -33,9 +37,15 @@ export const isDrawn = (tie: Tie) => !(tie.isBye && tie.round === 0);
  * The height of each tie's middle, by column and slot. The leading column is packed tight and later ties
  * sit between their feeders, so that no round opens on empty space. A tie that is not shown has none.
  */
-export function layOut(rounds: Round[], lead: number, { across }: Grid, heightOf: (tie: Tie) => number) {
+export function layOut(
+  rounds: Round[],
+  lead: number,
+  { across, isDense }: Grid,
+  heightOf: (tie: Tie) => number,
+) {
   const leading = rounds[lead]?.ties ?? [];
-  const pitchOf = (tie: Tie | undefined) => (tie && isDrawn(tie) ? heightOf(tie) + GAP : 0);
+  const gap = isDense ? GAP / 2 : GAP;
+  const pitchOf = (tie: Tie | undefined) => (tie && isDrawn(tie) ? heightOf(tie) + gap : 0);
 
   /** Beside a bye, a tie may have to make room for a taller one that it feeds. */
   function roomFor(tie: Tie) {
