@@ -76,12 +76,13 @@ test("a spelling corrected to a listed member's brings the claim along, but not 
   expect(await ada.games()).toMatchObject([{ ownName: 'Ada Thorne', mayReport: false }]);
 });
 
-test('another initial, or another listed member, is someone else, who inherits no number or account', async () => {
-  const scene = await clubWithDraw(url, ['J Smith', 'Ben Okoro', 'Tim Lee', 'Dee Marsh']);
-  await scene.admin.put(`${scene.list}/${randomUUID()}`, { name: 'Tom Lee' });
+test('another initial, short forename or listed member is someone else, who inherits no number or account', async () => {
+  const scene = await clubWithDraw(url, ['J Smith', 'Ben Okoro', 'Tim Lee', 'Karen Marsh']);
+  await scene.admin.put(`${scene.list}/${randomUUID()}`, { name: 'Karin Marsh' });
   for (const [index, from, label] of [
     [0, 'J Smith', 'A Smith'],
     [2, 'Tim Lee', 'Tom Lee'],
+    [3, 'Karen Marsh', 'Karin Marsh'],
   ]) {
     await scene.admin.put(await scene.pathOf(from), { phone: '01632 960001' });
     const first = await scene.player(from, { isApproved: true });

@@ -31,5 +31,10 @@ export function mayBeOnePerson(a: string, b: string) {
   return one.startsWith(other) || other.startsWith(one);
 }
 
-/** "J Smith" and "A Smith" are one letter apart, but so are many fathers and sons. */
-export const haveOneInitial = (a: string, b: string) => partsOf(a)[0]?.[0] === partsOf(b)[0]?.[0];
+const SHORT_FORENAME = 4;
+
+/** "J Smith" and "A Smith" are one letter apart, as are Tim and Tom, but so are many fathers and sons. */
+export function mayShareForename(a: string, b: string) {
+  const [[one = ''], [other = '']] = [partsOf(a), partsOf(b)];
+  return one === other || (one[0] === other[0] && Math.max(one.length, other.length) > SHORT_FORENAME);
+}

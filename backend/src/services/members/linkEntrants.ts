@@ -1,7 +1,7 @@
 import { distance } from 'fastest-levenshtein';
 import { nameKey } from '@bowls/domain/common';
 import { type Knockout, playersOf } from '@bowls/domain/knockout';
-import { haveOneInitial, mayBeOnePerson } from '@bowls/domain/members';
+import { mayBeOnePerson, mayShareForename } from '@bowls/domain/members';
 import { lockClubs } from '../../database/clubs/clubs';
 import { claimsOn, insertClaim } from '../../database/members/claims';
 import {
@@ -21,7 +21,7 @@ const MOST_LETTERS_CORRECTED = 2;
 /** A wholly different name is someone else, who must not inherit the first one's phone number or accounts. */
 const isCorrection = (from: string, to: string) =>
   mayBeOnePerson(from, to) ||
-  (haveOneInitial(from, to) && distance(nameKey(from), nameKey(to)) <= MOST_LETTERS_CORRECTED);
+  (mayShareForename(from, to) && distance(nameKey(from), nameKey(to)) <= MOST_LETTERS_CORRECTED);
 
 /** Gives the member who stands behind a corrected spelling. `listed` is one who already has the new name. */
 async function corrected(write: ItemWrite, memberId: string, name: string, listed: MemberRow | undefined) {
