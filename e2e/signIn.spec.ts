@@ -20,7 +20,8 @@ test('acceptance 1: a new account picks a club, then Home shows its empty states
   }
   await button(page, 'Create an account').click();
   await page.getByLabel('Your name').fill('New Bowler');
-  await box(page, 'Email address').fill(`${randomUUID()}@example.org`);
+  const email = `${randomUUID()}@example.org`;
+  await box(page, 'Email address').fill(email);
   await box(page, 'Password').fill('short');
   await button(page, 'Create account').click();
   await expect(page.getByRole('alert')).toHaveText('Use at least 10 characters');
@@ -28,6 +29,7 @@ test('acceptance 1: a new account picks a club, then Home shows its empty states
   await loseReply(page, '**/api/auth/register');
   await button(page, 'Create account').click();
   await expect(page.getByRole('alert')).toContainText("can't be reached");
+  await box(page, 'Password').fill('a second thought');
   await button(page, 'Create account').click();
 
   await page.getByLabel('Club or association name').fill(setting.club.name.toUpperCase());
@@ -38,6 +40,8 @@ test('acceptance 1: a new account picks a club, then Home shows its empty states
     await expect(page.getByRole('heading', { name, level: 1 })).toBeVisible();
     await expect(page.getByRole('heading', { name: 'Your club has nothing published yet' })).toBeVisible();
   }
+  const signingIn = () => setting.admin.send('POST', '/auth/email', { email, password: 'a second thought' });
+  await expect.poll(async () => (await signingIn()).status).toBe(200);
 });
 
 test('creating a club makes its creator the admin, and typing is not lost without a question', async ({

@@ -13,6 +13,7 @@ import type {
   User,
 } from '@bowls/domain/accounts';
 import type { JoinLink } from '@bowls/domain/publicPages';
+import { toast } from '@/store/toasts';
 import { isRefusal, refusedAs } from './failure';
 import { type ProviderAnswer, type Visit, askProvider } from '@/lib/provider';
 import { beginSession } from '@/store/session';
@@ -48,21 +49,38 @@ async function enter(path: string, body: object) {
 
 export const signIn = (credentials: Credentials) => enter('/auth/email', credentials);
 
-/** Addresses for which a request went unanswered, and so may have been carried out. */
-const unanswered = new Set<string>();
+/** By address, the passwords in requests that went unanswered, and so may have been carried out. */
+const unanswered = new Map<string, Set<string>>();
 
-/** For a request that sets a password. If its reply was lost, the repeat is refused, but the password signs in. */
+/** Signs in with whichever of the passwords was set, and gives it. */
+async function signInWithAny(email: string, passwords: Set<string>) {
+  for (const password of passwords) {
+    try {
+      await signIn({ email, password });
+      return password;
+    } catch (error) {
+      if (!isRefusal(error)) throw error;
+    }
+  }
+  return undefined;
+}
+
+/** For a request that sets a password. If its reply was lost, the repeat is refused, but its password signs in. */
 async function enterOnce(path: string, body: Credentials, refusalOfRepeat: string) {
   const { email, password } = body;
   try {
     await enter(path, body);
   } catch (error) {
-    if (!isRefusal(error)) unanswered.add(email);
-    if (!unanswered.has(email) || !refusedAs(error, refusalOfRepeat)) throw error;
+    const sent = unanswered.get(email) ?? new Set();
+    if (!isRefusal(error)) unanswered.set(email, sent.add(password));
+    const currentPassword = refusedAs(error, refusalOfRepeat) && (await signInWithAny(email, sent));
+    if (!currentPassword) throw error;
+    // The form has gone by now, so it cannot show a failure.
+    if (currentPassword !== password)
+      await changePassword({ currentPassword, password }).catch(() =>
+        toast.warning('Your password is the one that you typed the first time.'),
+      );
     const { displayName } = body as Partial<Registration>;
-    await signIn({ email, password }).catch((failure) =>
-      Promise.reject(isRefusal(failure) ? error : failure),
-    );
     if (displayName) await api.put('/me', { displayName });
   }
   unanswered.delete(email);
