@@ -105,7 +105,7 @@ test('a secretary pastes the list, corrects and merges names, picks a captain, a
 
   const newcomer = await browser.newPage();
   await newcomer.goto(`${admin.url}/welcome#${code}`);
-  await button(newcomer, 'Create an account').click();
+  await expectShown(newcomer, 'Your club’s invitation opens next.');
   await newcomer.getByLabel('Your name').fill('Ada');
   await newcomer.getByLabel('Email address').last().fill(`ada-${club.id}@example.org`);
   await newcomer.getByLabel('Password', { exact: true }).last().fill('draw to the jack');

@@ -3,9 +3,11 @@ import { type ReactNode, useCallback } from 'react';
 import { ScrollView, View } from 'react-native';
 import { SafeAreaView } from 'react-native-safe-area-context';
 import { usePageTitle } from '@/hooks/usePageTitle';
+import { isPersonalInvitation } from '@/lib/invitationLink';
 import { appPath, clubOfJoinLink } from '@/lib/navigation';
 import { useUserId } from '@/store/session';
 import { AboveKeyboard } from '../common/AboveKeyboard';
+import { Banner } from '../common/Banner';
 import { Card } from '../common/Card';
 import { Icon } from '../common/Icon';
 import { Column, Row } from '../common/layout';
@@ -70,6 +72,9 @@ export function WelcomeFrame({
                 <Text color="quiet">{intro}</Text>
               </Column>
               {joining && <JoiningBanner clubId={joining} />}
+              {isPersonalInvitation(params.next) && (
+                <Banner tone="good" icon="badge" message="Your club’s invitation opens next." />
+              )}
               {children}
             </Card>
           </View>

@@ -22,7 +22,7 @@ import { NameList } from './NameList';
 const TERMS = `It works once, within ${MEMBER_INVITATION_DAYS} days.`;
 
 const invitationText = (club: Club, { name, code }: MemberInvitation) =>
-  `${name}, here is your own link to ${club.name}, for your games, your opponents' numbers and sending in results: ${SERVER_URL}${memberInvitationPath(code)} ${TERMS}`;
+  `${name}, here is your own link to ${club.name}, for your games, your opponents' numbers and sending in results. ${TERMS}\n${SERVER_URL}${memberInvitationPath(code)}`;
 
 export function InviteButton({ club, member }: { club: Club; member: Member }) {
   const service = useMemberService(club.id);

@@ -1,6 +1,5 @@
 import { QueryClientProvider } from '@tanstack/react-query';
-import { Stack } from 'expo-router';
-import { useEffect, useState } from 'react';
+import { type PropsWithChildren, useEffect, useState } from 'react';
 import { View } from 'react-native';
 import { useForgetAdminCopies, useLiveCache } from '@/hooks/useLiveCache';
 import { PushContext } from '@/hooks/usePush';
@@ -18,7 +17,7 @@ import { useIsWide } from '../theme';
 import { Sidebar } from './Sidebar';
 
 /** One sign-in's own cache and connection, around the members' screens. */
-export function AccountFrame({ token, userId }: Session) {
+export function AccountFrame({ token, userId, children }: PropsWithChildren<Session>) {
   const [client] = useState(newQueryClient);
   const [channel] = useState(() => streamChannel({ token, userId }));
   const [restored, setRestored] = useState(false);
@@ -34,12 +33,12 @@ export function AccountFrame({ token, userId }: Session) {
 
   return (
     <QueryClientProvider client={client}>
-      <PushContext value={channel}>{restored && <Screens />}</PushContext>
+      <PushContext value={channel}>{restored && <Screens>{children}</Screens>}</PushContext>
     </QueryClientProvider>
   );
 }
 
-function Screens() {
+function Screens({ children }: PropsWithChildren) {
   useLiveCache();
   useForgetAdminCopies();
   useNoticeAlerts();
@@ -50,9 +49,7 @@ function Screens() {
   return (
     <View style={{ flex: 1, flexDirection: 'row' }}>
       {useIsWide() && <Sidebar />}
-      <View style={{ flex: 1 }}>
-        <Stack screenOptions={{ headerShown: false }} />
-      </View>
+      <View style={{ flex: 1 }}>{children}</View>
     </View>
   );
 }

@@ -1,6 +1,7 @@
 import { findFocusedRoute, useNavigation } from '@react-navigation/native';
-import { router, useUnstableGlobalHref } from 'expo-router';
+import { Stack, router, useUnstableGlobalHref } from 'expo-router';
 import { useEffect, useState } from 'react';
+import { isPersonalInvitation } from '@/lib/invitationLink';
 import { clubOfJoinLink } from '@/lib/navigation';
 import { useSession } from '@/store/session';
 import { lazyPage } from './lazyPage';
@@ -10,7 +11,15 @@ const Account = lazyPage(async () => (await import('./AccountFrame')).AccountFra
 /** Everything behind the sign-in. */
 export function MemberFrame() {
   const session = useSession((state) => state.session);
-  return session ? <Account key={session.token} {...session} /> : <ToSignIn />;
+  if (!session) return <ToSignIn />;
+  // The navigator is there before the account has loaded. Without it the router shows its first route's address.
+  return (
+    <Stack
+      key={session.token}
+      screenOptions={{ headerShown: false }}
+      layout={({ children }) => <Account {...session}>{children}</Account>}
+    />
+  );
 }
 
 function ToSignIn() {
@@ -20,8 +29,9 @@ function ToSignIn() {
   const [wanted] = useState((state && findFocusedRoute(state)?.path) ?? href);
   useEffect(() => {
     const isWorthReturning = wanted !== '/' && !useSession.getState().leftByChoice;
-    // Most who scan a club's poster have no account yet.
-    const pathname = isWorthReturning && clubOfJoinLink(wanted) ? '/register' : '/sign-in';
+    // Most who scan a club's poster or open a personal invitation have no account yet.
+    const pathname =
+      isWorthReturning && (clubOfJoinLink(wanted) || isPersonalInvitation(wanted)) ? '/register' : '/sign-in';
     router.replace({ pathname, params: isWorthReturning ? { next: wanted } : {} });
   }, [wanted]);
   return null;

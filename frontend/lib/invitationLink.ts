@@ -1,0 +1,1 @@
+export const isPersonalInvitation = (path: string | undefined) => /^\/welcome\b/.test(path ?? '');
