@@ -4,8 +4,28 @@ import { DeviceEventEmitter, KeyboardAvoidingView, Modal, Platform } from 'react
 import { AboveKeyboard } from '@/components/common/AboveKeyboard';
 import { Button } from '@/components/common/Button';
 import { toast } from '@/store/toasts';
+import { publishedCompetition } from '../../tools/competitions';
 import { newLeague } from '../../tools/leagues';
-import { launch, newClub, tap, url } from './support/app';
+import { launch, newClub, newMember, tap, type, url } from './support/app';
+
+test('a new secretary is still led to invite her members once her first draw is made', async () => {
+  const admin = await newMember(url);
+  await launch(admin, '/clubs/new');
+  await type('Name', `Green ${admin.user.id}`);
+  await tap('Create club');
+  await screen.findByText('Make your first draw');
+  await publishedCompetition({ admin, club: (await admin.get('/me/clubs')).items[0] }, 4);
+  screen.unmount();
+
+  await launch(admin);
+  await screen.findByText('Under way');
+  expect(screen.queryByText('Make your first draw')).toBeNull();
+  await tap(/^Invite your members/);
+  await screen.findByRole('button', { name: 'Share link' });
+  await tap('Back');
+  await screen.findByText('Under way');
+  expect(screen.queryByText('Get your club started')).toBeNull();
+});
 
 test('a second tap on the same spot does nothing, whatever has come under the finger', () => {
   const onPress = jest.fn();

@@ -18,7 +18,7 @@ export function ClubFields<Values extends Partial<ClubDetails>, Checked>({
         name={path('town')}
         label="Town"
         autoCapitalize="words"
-        hint="Tells your club from others of the same name."
+        hint="Optional. It tells your club from others of the same name."
       />
       <TimeZoneField
         value={field.value as string}

@@ -66,7 +66,9 @@ export function ClubPickerPage() {
           {!isSearching && !opening.hadClub && <UnsentCards />}
           {!isSearching && <DeletedClubs clubs={deleted.data?.items ?? []} />}
           <Loaded query={found}>
-            {({ items, words }) => <ClubList key={words} clubs={words ? items : [...mine, ...items]} />}
+            {({ items, words }) => (
+              <ClubList key={words} clubs={words ? items : [...mine, ...items]} isSearch={Boolean(words)} />
+            )}
           </Loaded>
         </>
       ) : (
@@ -77,9 +79,17 @@ export function ClubPickerPage() {
   );
 }
 
-function ClubList({ clubs }: { clubs: Club[] }) {
+function ClubList({ clubs, isSearch }: { clubs: Club[]; isSearch: boolean }) {
   const userId = useUserId();
   const rows = useSteadyRows(clubs);
+  if (rows.length === 0 && !isSearch)
+    return (
+      <EmptyState
+        icon="groups"
+        title="No clubs here yet"
+        message="Create yours, and you will be its admin."
+      />
+    );
   if (rows.length === 0) {
     const message = 'Try one word of its name, or its town. If it is not here, create it yourself.';
     return <EmptyState icon="search-off" title="No club found" message={message} />;

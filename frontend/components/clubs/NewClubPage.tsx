@@ -6,10 +6,12 @@ import { chooseClub } from '@/hooks/useClubs';
 import { useEditor } from '@/hooks/editor/useEditor';
 import { refreshMe } from '@/services/accounts';
 import { createClub } from '@/services/clubs';
+import { remember } from '@/store/remembered';
 import { toast } from '@/store/toasts';
 import { Card } from '../common/Card';
 import { ChoiceField } from '../forms/fields';
 import { EditorScreen } from '../forms/EditorFrame';
+import { toInviteKey } from '../members/FirstSteps';
 import { ClubFields } from './ClubFields';
 import { queryNamesakes } from './queryNamesakes';
 
@@ -29,6 +31,7 @@ export function NewClubPage() {
       await queryNamesakes({ ...values, id }, 'Create another');
       const club = await createClub({ ...values, id });
       chooseClub(club.id);
+      remember(toInviteKey(club.id), true);
       await refreshMe(client);
       toast.good(`${club.name} created`);
       return () => router.dismissTo('/');

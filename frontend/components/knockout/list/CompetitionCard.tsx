@@ -13,7 +13,7 @@ export function CompetitionCard(competition: CompetitionSummary) {
   const { id, name, format, status, entrants, ties, played, overdue, champion, round, playBy } = competition;
 
   return (
-    <Card onPress={() => router.push(competitionHref(id))}>
+    <Card onPress={() => router.push(competitionHref(id))} style={{ flexGrow: 1 }}>
       <Row>
         <Column gap="none" grow>
           <Text variant="heading">{name}</Text>

@@ -1,6 +1,7 @@
 import { router } from 'expo-router';
 import { Button } from '../../common/Button';
 import { Section } from '../../common/Section';
+import { Tiles } from '../../common/Tiles';
 import { FirstSteps } from '../../members/FirstSteps';
 import { YourGames } from '../../members/YourGames';
 import { ToDoLink } from '../../reports/ToDoLink';
@@ -14,10 +15,11 @@ export function CompetitionsTab() {
     <HomeTab
       tab="index"
       whenEmpty="Draws and results will appear here."
-      firstSteps={<FirstSteps />}
+
       create={{ label: 'Create a competition', href: '/competitions/new' }}
       above={(club) => (
         <>
+          <FirstSteps club={club} />
           <ToDoLink club={club} />
           <YourGames club={club} />
         </>
@@ -29,9 +31,11 @@ export function CompetitionsTab() {
           return (
             competitions.length > 0 && (
               <Section key={status} title={title}>
-                {competitions.map((competition) => (
-                  <CompetitionCard key={competition.id} {...competition} />
-                ))}
+                <Tiles>
+                  {competitions.map((competition) => (
+                    <CompetitionCard key={competition.id} {...competition} />
+                  ))}
+                </Tiles>
                 {status === 'published' && (
                   <Button
                     kind="link"
