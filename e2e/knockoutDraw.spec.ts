@@ -108,8 +108,8 @@ test('a draw from a hat is matched to its paper on a desktop', async ({ setting,
   await page.getByRole('radio', { name: 'Keep my order' }).click();
   await button(page, 'Draw').click();
   await button(page, 'Move byes').click();
-  await page.getByRole('switch', { name: 'Cy' }).click();
-  await page.getByRole('switch', { name: 'Ann' }).click();
+  await page.getByRole('checkbox', { name: 'Cy' }).click();
+  await page.getByRole('checkbox', { name: 'Ann' }).click();
   await button(page, 'Save byes').click();
   await expect(tieCard(page, 1)).toHaveAccessibleName(/Bob v Cy/);
   await expect(tieCard(page, 2)).toHaveAccessibleName(/Ann v Winner of tie 1/);

@@ -52,6 +52,12 @@ export const toast = {
 export const dismissToast = (id: number) =>
   useToasts.setState(({ toasts }) => ({ toasts: toasts.filter((shown) => shown.id !== id) }));
 
+/** What has been confirmed on the page is not said again over the title of a sheet that opens next. */
+export const dismissConfirmations = () =>
+  useToasts.setState(({ toasts }) => ({
+    toasts: toasts.filter(({ tone, link }) => tone !== 'good' || link),
+  }));
+
 /** One member's news is not left on show for the next. */
 export const dismissNoticeToasts = () =>
   useToasts.setState(({ toasts }) => ({ toasts: toasts.filter(({ link }) => !link) }));

@@ -1,11 +1,12 @@
-import { type ReactNode, useState } from 'react';
+import { type ReactNode, useEffect, useRef, useState } from 'react';
 import { get, useFormState } from 'react-hook-form';
-import { StyleSheet } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 import { Icon } from '@/components/common/Icon';
 import { Tappable } from '@/components/common/Tappable';
 import { Text } from '@/components/common/Text';
 import { Column } from '@/components/common/layout';
 import { space } from '@/components/theme';
+import { useReveal } from '../common/ScrollArea';
 
 interface Props {
   /** The fields of the surrounding form that are inside. An error in one opens the section. */
@@ -23,17 +24,25 @@ export function MoreOptions({ fields, inUse, summary, children }: Props) {
   const hasError = fields.some((name) => get(errors, name));
   const [isOpen, setIsOpen] = useState(inUse);
   const [wasInUse, setWasInUse] = useState(inUse);
+  const [wasTapped, setWasTapped] = useState(false);
   if (inUse !== wasInUse) setWasInUse(inUse);
   if (!isOpen && (hasError || (inUse && !wasInUse))) setIsOpen(true);
 
+  // The section is at the foot of its form, where it would open out of sight.
+  const inside = useRef<View>(null);
+  const reveal = useReveal();
+  useEffect(() => {
+    if (wasTapped && inside.current) reveal(inside.current);
+  }, [wasTapped, reveal]);
+
+  function toggle() {
+    setWasTapped(!isOpen);
+    setIsOpen(!isOpen);
+  }
+
   return (
     <>
-      <Tappable
-        aria-label="More options"
-        aria-expanded={isOpen}
-        onPress={() => setIsOpen(!isOpen)}
-        style={styles.head}
-      >
+      <Tappable aria-label="More options" aria-expanded={isOpen} onPress={toggle} style={styles.head}>
         <Icon name="tune" color="green" />
         <Column gap="none" grow>
           <Text variant="strong" color="green">
@@ -45,11 +54,16 @@ export function MoreOptions({ fields, inUse, summary, children }: Props) {
         </Column>
         <Icon name={isOpen ? 'expand-less' : 'expand-more'} />
       </Tappable>
-      {isOpen && children}
+      {isOpen && (
+        <View ref={inside} collapsable={false} style={styles.inside}>
+          {children}
+        </View>
+      )}
     </>
   );
 }
 
 const styles = StyleSheet.create({
   head: { flexDirection: 'row', alignItems: 'center', gap: space.md, paddingHorizontal: space.lg },
+  inside: { gap: space.lg },
 });

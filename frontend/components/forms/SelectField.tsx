@@ -20,7 +20,7 @@ export function ChoiceSheet({ onChange, onClose, ...choice }: SheetProps) {
   }
   return (
     <Sheet title={choice.label} onClose={onClose}>
-      <Choice {...choice} hideLabel onChange={choose} />
+      <Choice {...choice} hideLabel isList onChange={choose} />
     </Sheet>
   );
 }

@@ -6,7 +6,7 @@ import { type Competition, byeHolders, drawLookup } from '@bowls/domain/knockout
 import { Card } from '@/components/common/Card';
 import { Text } from '@/components/common/Text';
 import { EditorScreen } from '@/components/forms/EditorFrame';
-import { Toggle } from '@/components/forms/Toggle';
+import { TickRow, toggled } from '@/components/forms/TickRow';
 import { usePageStyle } from '@/components/shell/Screen';
 import { space } from '@/components/theme';
 import { useEditor } from '@/hooks/editor/useEditor';
@@ -63,18 +63,16 @@ function Byes({ competition }: { competition: Competition }) {
         contentContainerStyle={[usePageStyle(), { gap: space.sm }]}
         ListHeaderComponent={
           <Text color="quiet">
-            Switch on each name that has a bye on your paper. The rest pair off down the list.
+            Tick each name that has a bye on your paper. The rest pair off down the list.
           </Text>
         }
         renderItem={({ item }) => (
           <Card flush>
-            <Toggle
+            <TickRow
               label={item.label}
-              detail={holders.includes(item.id) ? 'Has a bye' : 'Plays in the opening round'}
-              value={holders.includes(item.id)}
-              onChange={(on) =>
-                onChange(on ? [...holders, item.id].sort() : holders.filter((held) => held !== item.id))
-              }
+              detail={holders.includes(item.id) ? 'Bye' : undefined}
+              isTicked={holders.includes(item.id)}
+              onPress={() => onChange(toggled(holders, item.id).sort())}
             />
           </Card>
         )}

@@ -13,23 +13,26 @@ import { useAction } from '@/hooks/useAction';
 import { useIsAdmin } from '@/hooks/useClubs';
 import { entryChangesQuery, useCompetitionService } from '@/services/competitions';
 import { competitionHref } from './CompetitionGate';
+import { useIsCramped } from './useIsCramped';
 
 /** Tells an admin whom a corrected result affects, on a plate or final and on whatever it took its entry from. */
 export function EntryChanges({ items }: { items: [ItemHead, ...ItemHead[]] }) {
   const isAdmin = useIsAdmin(items[0].clubId);
   const inFront = useIsFocused();
+  const isCramped = useIsCramped();
   const query = useQuery({ ...entryChangesQuery(items), enabled: isAdmin && inFront });
   const [openId, setOpenId] = useState<string>();
   if (!isAdmin) return null;
 
   return query.data?.map((change) => {
     const { competitionId, name, lines } = change;
-    const others = lines.length > 2 ? `, and ${counted(lines.length - 2, 'other change')}` : '';
+    // The banner does not scroll, so it must leave room for the draw.
+    const isBrief = isCramped || lines.length > 2;
     return (
       <Fragment key={competitionId}>
         <Banner
           tone="warning"
-          message={`${name}: ${lines.slice(0, 2).join('. ')}${others}.`}
+          message={`${name}: ${isBrief ? `${counted(lines.length, 'change')} in who qualifies` : lines.join('. ')}.`}
           action={
             <Button
               kind="plain"

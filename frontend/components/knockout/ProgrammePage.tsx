@@ -74,7 +74,7 @@ function Day({ clubId, date, days, ties }: Programme & { clubId: string }) {
       {ties.length === 0 && (
         <EmptyState
           icon="event"
-          title="No ties on this day"
+          title={days.length > 0 ? 'No ties on this day' : 'No tie has a date yet'}
           message="A tie appears here once it has a date."
         />
       )}

@@ -54,7 +54,7 @@ export function GameActions({ game }: { game: OwnGame }) {
           {mayReport && (
             <Button
               grow
-              kind={isToCome ? 'tinted' : 'main'}
+              kind={isToCome || isInHand('date') ? 'tinted' : 'main'}
               icon="send"
               label="Send the result"
               onPress={open('result')}

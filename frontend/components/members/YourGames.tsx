@@ -41,6 +41,11 @@ function Games() {
       {shown.map((game) => (
         <GameCard key={game.id} game={game} saysWhose={saysWhose} />
       ))}
+      {shown.some(({ kind, isReady, mayReport }) => kind === 'tie' && isReady && !mayReport) && (
+        <Text variant="small" color="quiet">
+          Once your secretary approves you, you can call opponents and send in results.
+        </Text>
+      )}
       <Row gap="sm" wrap>
         {shown.length < games.length && (
           <Button

@@ -8,19 +8,22 @@ import { Column, Row } from '../common/layout';
 import { Pill } from '../common/Pill';
 import { Text } from '../common/Text';
 import { TABS } from '../shell/tabs';
-import { radius, space, themed } from '../theme';
+import { radius, space, themed, useTextScale } from '../theme';
 
 const iconOf = (link: string) =>
   Object.values(TABS).find(({ list }) => link.startsWith(`/${list}/`))?.icon ?? 'notifications';
 
 export function NoticeCard({ notice, onPress }: { notice: Notice; onPress: () => void }) {
   const styles = useStyles();
+  const hasRoomForIcon = useTextScale() < 1.5;
   const { title, body, clubName, link, createdAt, read } = notice;
   return (
     <Card onPress={onPress} style={[styles.card, !read && styles.unread]}>
-      <View style={[styles.disc, !read && styles.lit]}>
-        <Icon name={iconOf(link)} color={read ? 'quiet' : 'green'} size={20} />
-      </View>
+      {hasRoomForIcon && (
+        <View style={[styles.disc, !read && styles.lit]}>
+          <Icon name={iconOf(link)} color={read ? 'quiet' : 'green'} size={20} />
+        </View>
+      )}
       <Column gap="xs" grow>
         <Text variant="strong">{title}</Text>
         <Text>{body}</Text>

@@ -2,7 +2,6 @@ import { router } from 'expo-router';
 import type { ReactNode } from 'react';
 import { type OwnReport, sayOwnStanding } from '@bowls/domain/reports';
 import { useAction } from '@/hooks/useAction';
-import { useIsOnline } from '@/hooks/useIsOnline';
 import { useOwnReportService } from '@/services/reports';
 import { useAttempts } from '@/services/scorecards/queue';
 import { useUserId } from '@/store/session';
@@ -92,16 +91,19 @@ export function SentReport({ report }: { report: OwnReport }) {
 /** A report that is still on this device. */
 export function KeptReport({ report }: { report: UnsentReport }) {
   const userId = useUserId();
-  const online = useIsOnline();
   const attempt = useAttempts((attempts) => attempts[report.id]);
   const discard = useAction(() => discardReport(userId, report));
   const { refusal, summary } = report;
-  const why = online ? (attempt?.problem ?? '') : 'It will go when you have a signal and this app is open.';
+
   return (
     <Panel
       tone={refusal ? 'error' : 'warning'}
       summary={summary}
-      state={refusal ? `Not sent. ${refusal}` : `Waiting to send. ${why}`}
+      state={
+        refusal
+          ? `Not sent. ${refusal}`
+          : 'Waiting to send. It will go by itself when you have a signal and this app is open.'
+      }
     >
       <Button grow kind="plain" label="Discard" onPress={discard.run} disabled={attempt?.busy} />
     </Panel>

@@ -2,6 +2,7 @@ import { usePathname } from 'expo-router';
 import { useEffect, useId } from 'react';
 import { create } from 'zustand';
 import { withdrawQuestion } from '@/store/confirm';
+import { dismissConfirmations } from '@/store/toasts';
 import { Confirmation } from './Confirmation';
 import { Toasts } from './Toasts';
 
@@ -17,6 +18,7 @@ export function Overlays({ inSheet = false }) {
 
   useEffect(() => {
     if (!inSheet) return;
+    dismissConfirmations();
     useOpenSheets.setState(({ ids }) => ({ ids: [...ids, id] }));
     return () => useOpenSheets.setState(({ ids }) => ({ ids: ids.filter((open) => open !== id) }));
   }, [id, inSheet]);

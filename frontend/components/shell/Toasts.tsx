@@ -80,7 +80,7 @@ function ToastCard({ id, tone, title, message, link, onOpen, onShown }: Toast) {
           {title}
         </Text>
       ) : null}
-      <Text numberOfLines={link ? 3 : 6} maxFontSizeMultiplier={BAND_TEXT_GROWTH}>
+      <Text numberOfLines={link ? 5 : 6} maxFontSizeMultiplier={BAND_TEXT_GROWTH}>
         {message}
       </Text>
     </Column>
