@@ -12,3 +12,5 @@ export const openerUnder = (path: string) => (rest: string) => () => router.push
 
 /** The club's id, if the path is a join link. */
 export const clubOfJoinLink = (path: string | undefined) => /^\/join\/([\da-f-]{36})/.exec(path ?? '')?.[1];
+
+export const isPersonalInvitation = (path: string | undefined) => /^\/welcome\b/.test(path ?? '');

@@ -1,8 +1,7 @@
 import { findFocusedRoute, useNavigation } from '@react-navigation/native';
 import { Stack, router, useUnstableGlobalHref } from 'expo-router';
 import { useEffect, useState } from 'react';
-import { isPersonalInvitation } from '@/lib/invitationLink';
-import { clubOfJoinLink } from '@/lib/navigation';
+import { clubOfJoinLink, isPersonalInvitation } from '@/lib/navigation';
 import { useSession } from '@/store/session';
 import { lazyPage } from './lazyPage';
 

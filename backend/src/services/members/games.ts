@@ -1,6 +1,14 @@
 import { subDays } from 'date-fns/subDays';
 import { otherSide, todayIn } from '@bowls/domain/common';
-import { drawLookup, isReady, sayStart, sideName, stageTitle, tieLink } from '@bowls/domain/knockout';
+import {
+  drawLookup,
+  isReady,
+  sayPossibleSide,
+  sayStart,
+  sideName,
+  stageTitle,
+  tieLink,
+} from '@bowls/domain/knockout';
 import { fixturePath } from '@bowls/domain/league';
 import { MEMBER_LIMITS, type OwnGame, RECENT_DAYS, soonestFirst } from '@bowls/domain/members';
 import { clubTopic } from '@bowls/domain/notices';
@@ -34,7 +42,7 @@ async function tiesOf(db: Db, userId: string, follows: Follows) {
         ...{ id, kind: 'tie', itemId, ...club, side, date, time, venue },
         title: stageTitle(name, lookup, tie),
         ownName: sideName(lookup, tie, side),
-        opponent: sideName(lookup, tie, otherSide(side)),
+        opponent: sayPossibleSide(lookup, tie, otherSide(side)),
         isReady: isReady(tie),
         isPostponed: false,
         start: sayStart(lookup, tie, side),

@@ -1,1 +1,0 @@
-export const isPersonalInvitation = (path: string | undefined) => /^\/welcome\b/.test(path ?? '');
