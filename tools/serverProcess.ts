@@ -8,6 +8,10 @@ import { fileURLToPath } from 'node:url';
 
 const BUILT_SERVER = fileURLToPath(new URL('../dist/server/cli.js', import.meta.url));
 
+// Under test, the server keeps the tests' time: see testClock.cjs.
+const { TEST_CLOCK_SHIFT, NODE_OPTIONS } = process.env;
+const CLOCK = TEST_CLOCK_SHIFT ? { TEST_CLOCK_SHIFT, NODE_OPTIONS } : {};
+
 /** Runs the built server on a free loopback port and a scratch folder, which `close` removes. */
 export async function serverProcess(settings: Record<string, string> = {}, program = BUILT_SERVER) {
   const scratch = mkdtempSync(join(tmpdir(), 'bowls-'));
@@ -42,7 +46,11 @@ export async function serverProcess(settings: Record<string, string> = {}, progr
 export type ServerProcess = Awaited<ReturnType<typeof serverProcess>>;
 
 async function launch(program: string, env: Record<string, string>, cwd: string) {
-  const child = spawn(process.execPath, [program], { env, cwd, stdio: ['ignore', 'pipe', 'inherit'] });
+  const child = spawn(process.execPath, [program], {
+    env: { ...CLOCK, ...env },
+    cwd,
+    stdio: ['ignore', 'pipe', 'inherit'],
+  });
   // A script that crashes must not leave its server running.
   const kill = () => child.kill();
   process.setMaxListeners(0).once('exit', kill);
@@ -64,7 +72,7 @@ export async function runCommand(
   env: Record<string, string> = {},
   cwd = dirname(BUILT_SERVER),
 ) {
-  const child = spawn(process.execPath, [BUILT_SERVER, ...args], { env, cwd });
+  const child = spawn(process.execPath, [BUILT_SERVER, ...args], { env: { ...CLOCK, ...env }, cwd });
   child.stdin.end();
   const [stdout, stderr] = await Promise.all([text(child.stdout), text(child.stderr), once(child, 'close')]);
   return { code: child.exitCode, stdout, stderr };

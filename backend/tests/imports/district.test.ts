@@ -1,7 +1,6 @@
 import { randomUUID } from 'node:crypto';
 import { expect, test } from 'vitest';
 import { sayRinks } from '@bowls/domain/league';
-import '../../../domain/tests/support/year';
 import { clubWithDivisions } from '../league/support';
 import { serverForFile } from '../support/server';
 import { answering, gamesIn, leagueOf, previewLeague } from './support';

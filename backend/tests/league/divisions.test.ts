@@ -1,7 +1,6 @@
 import { randomUUID } from 'node:crypto';
 import { expect, test } from 'vitest';
 import { leagueFrom, nextSeasonLeagues, placings, planFixtures } from '@bowls/domain/league';
-import '../../../domain/tests/support/year';
 import { newDivisions, newLeague, numberedTeams } from '../../../tools/leagues';
 import { readPdf } from '../print/readPdf';
 import { asking } from '../support/asking';

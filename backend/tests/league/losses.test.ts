@@ -1,6 +1,5 @@
 import { randomUUID } from 'node:crypto';
 import { expect, test } from 'vitest';
-import '../../../domain/tests/support/year';
 import { asking } from '../support/asking';
 import { serverForFile } from '../support/server';
 import { clubWithLeague } from './support';

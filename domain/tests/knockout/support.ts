@@ -1,5 +1,4 @@
 import { createHash } from 'node:crypto';
-import '../support/year';
 import { editCompetition, editEntrant, editTie, makeDraw, newKnockout } from '@bowls/domain/knockout';
 
 /** The same "chance" on every run with one seed. */
