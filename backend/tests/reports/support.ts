@@ -1,8 +1,14 @@
+import { randomUUID } from 'node:crypto';
 import { newLeague } from '../../../tools/leagues';
 import { sendReport } from '../../../tools/reports';
 import { FOUR, clubWithDraw } from '../support/members';
+import { serverForFile } from '../support/server';
 
 export const WIN = { scoreA: 21, scoreB: 18 };
+export const DATE = { date: '2099-06-03', time: '18:30', venue: 'Rink 2' };
+
+/** A server for the file, on which it is two days before `DATE`. */
+export const serverInSeason = () => serverForFile({}, { now: () => new Date('2099-06-01T12:00:00Z') });
 
 /** Ada v Ben and Cal v Dee, with an approved account for Ada and for Ben. */
 export async function season(url, details = {}, entrants = FOUR) {
@@ -43,3 +49,7 @@ export async function withLeague(scene, details = {}, moreFixtures = []) {
 }
 
 export const refusalOf = ({ status, body }) => [status, body.code];
+
+export const attempt = (player, body, id = randomUUID()) => player.send('PUT', `/reports/${id}`, body);
+export const ownReports = async (player) => (await player.get('/me/reports')).items;
+export const lastTold = async (player) => (await player.told()).at(-1);

@@ -1,19 +1,21 @@
-import { randomUUID } from 'node:crypto';
-import { describe, expect, test } from 'vitest';
-import { REPORT_LIMITS, countToDo, overdueAsText, sayToDo } from '@bowls/domain/reports';
-import { drawnCompetition, publishedCompetition } from '../../../tools/competitions';
-import { agreeTo, sendReport } from '../../../tools/reports';
-import { blockAccount } from '../../src/services/blocks';
+import { expect, test } from 'vitest';
+import { REPORT_LIMITS, sayToDo } from '@bowls/domain/reports';
+import { drawnCompetition } from '../../../tools/competitions';
+import { agreeTo } from '../../../tools/reports';
 import { sendNudges } from '../../src/services/members/nudges';
-import { makeAdmin, newMember, serverForFile } from '../support/server';
-import { WIN, refusalOf, season, withLeague } from './support';
+import {
+  DATE,
+  WIN,
+  attempt,
+  lastTold,
+  ownReports,
+  refusalOf,
+  serverInSeason,
+  season,
+  withLeague,
+} from './support';
 
-const { url, context } = await serverForFile({}, { now: () => new Date('2099-06-01T12:00:00Z') });
-
-const attempt = (player, body, id = randomUUID()) => player.send('PUT', `/reports/${id}`, body);
-const ownReports = async (player) => (await player.get('/me/reports')).items;
-const lastTold = async (player) => (await player.told()).at(-1);
-const DATE = { date: '2099-06-03', time: '18:30', venue: 'Rink 2' };
+const { url, context } = await serverInSeason();
 
 test('a result is agreed and accepted, and each player hears once in their own terms', async () => {
   const { admin, bowler, ada, ben, path, ties, approved, report, accept, waiting, tie } = await season(url, {
@@ -123,15 +125,6 @@ test('players are not nudged while their report waits, but are once it is declin
   expect(await lastTold(ada)).toContain('has no date yet');
 });
 
-test("a blocked account's reports lapse", async () => {
-  const scene = await season(url);
-  await scene.report(scene.ada);
-  await (await withLeague(scene)).report(scene.ada, DATE);
-  expect(await scene.waiting()).toHaveLength(2);
-  await blockAccount(context, scene.ada.email);
-  expect(await scene.waiting()).toEqual([]);
-});
-
 test('bad reports are refused with a reason, and none is kept', async () => {
   const scene = await season(url);
   const { admin, ada, ben, ties, report, waiting, player } = scene;
@@ -161,85 +154,6 @@ test('bad reports are refused with a reason, and none is kept', async () => {
   await admin.put(`/ties/${tieId}`, WIN);
   expect(await refused({ tieId, ...WIN }, ben)).toEqual([409, 'decided']);
   expect(await refused({ tieId: ties[2].id, ...DATE })).toEqual([409, 'sides_unknown']);
-});
-
-describe('a report leaves the To do and cannot be accepted', () => {
-  const entrant = ({ admin, path, ties }, edit) => admin.put(`${path}/entrants/${ties[0].sideBId}`, edit);
-  test.each([
-    [
-      'once the tie has a result',
-      'decided',
-      ({ admin, ties }) => admin.put(`/ties/${ties[0].id}`, { scoreA: 3, scoreB: 21 }),
-    ],
-    [
-      'once the tie has had a result, though that was removed',
-      'settled',
-      async ({ admin, ties }) => {
-        for (const edit of [{ scoreA: 3, scoreB: 21 }, { outcome: null }])
-          await admin.put(`/ties/${ties[0].id}`, edit);
-      },
-    ],
-    ['once a side has withdrawn', 'decided', (scene) => entrant(scene, { withdrawn: true })],
-    [
-      'once a side is replaced',
-      'sides_changed',
-      (scene) => entrant(scene, { label: 'Eve Lund', isReplacement: true }),
-    ],
-    [
-      'once the draw is made again',
-      'game_gone',
-      ({ admin, path }) => admin.post(`${path}/draw`, { order: 'random', confirm: true }),
-    ],
-    [
-      'once its approval is taken away',
-      'not_approved',
-      ({ admin, ada }) => admin.delete(`/members/${ada.memberId}/accounts/${ada.user.id}`),
-    ],
-    [
-      'once its member is removed',
-      'not_approved',
-      ({ admin, ada, list }) => admin.delete(`${list}/${ada.memberId}`),
-    ],
-    [
-      'once its account is deleted',
-      'not_found',
-      ({ ada }) => ada.post('/me/delete', { currentPassword: ada.password }),
-    ],
-  ])('%s', async (_, code, change) => {
-    const scene = await season(url);
-    const sent = await scene.report(scene.ada);
-    await change(scene);
-    const before = await scene.admin.get(scene.path);
-    expect([await scene.waiting(), await ownReports(scene.ben)]).toEqual([[], []]);
-    expect((await scene.accept(sent)).body.code).toBe(code);
-    expect(await scene.admin.get(scene.path)).toEqual(before);
-  });
-
-  test('once an earlier correction has brought another opponent', async () => {
-    const { admin, ada, ties, accept, tie } = await season(url);
-    for (const { id } of ties.slice(0, 2)) await admin.put(`/ties/${id}`, WIN);
-    const sent = await sendReport(ada, { tieId: ties[2].id, ...WIN });
-    await admin.put(`/ties/${ties[1].id}`, { scoreA: 18, scoreB: 21 });
-    expect(refusalOf(await accept(sent))).toEqual([409, 'sides_changed']);
-    expect((await tie(2)).outcome).toBeNull();
-  });
-
-  test('if it is a date and an admin has set another, but a corrected name or a date spoils no result', async () => {
-    const scene = await season(url);
-    const { admin, ada, ties, report, accept, waiting } = scene;
-    const [date, result] = [await report(ada, DATE), await report(ada)];
-    await admin.put(`/ties/${ties[0].id}`, { date: '2099-06-05' });
-    await entrant(scene, { label: 'Ben Okorro' });
-    expect(refusalOf(await accept(date))).toEqual([409, 'rearranged']);
-    expect(await waiting()).toMatchObject([{ id: result.id, summary: 'Ada Thorne beat Ben Okorro 21–18' }]);
-  });
-});
-
-test("an acceptance that races an admin's own result never overwrites it", async () => {
-  const { admin, ada, ties, report, accept, tie } = await season(url);
-  const sent = await report(ada);
-  await Promise.all([accept(sent), admin.put(`/ties/${ties[0].id}`, { scoreA: 2, scoreB: 21 })]);
-  expect(await tie()).toMatchObject({ scoreA: 2, scoreB: 21 });
 });
 
 test('handicaps, sets, rinks and walkovers are reported by the rules of their competition', async () => {
@@ -293,107 +207,4 @@ test('only captains report a fixture, with its rinks or a date, and never its te
   expect((await league.read()).table[0]).toMatchObject({ team: 'Ash', points: 4 });
   expect(await lastTold(ben)).toMatch(/^Your report was accepted\. .*Ash beat Elm 40–36/);
   expect(await lastTold(cal)).toMatch(/^Your team, Ash: Ash beat Elm 40–36/);
-});
-
-test('accepting all takes only what is still agreed and holds no doubt', async () => {
-  const { admin, club, ada, ben, ties, approved, report, waiting, tie } = await season(url);
-  const [cal, dee] = [await approved('Cal Wyatt'), await approved('Dee Marsh')];
-  const sent = [
-    await report(ada, DATE),
-    await report(ada),
-    await sendReport(cal, { tieId: ties[1].id, ...WIN }),
-  ];
-  for (const [index, player] of [ben, ben, dee].entries()) await agreeTo(player, sent[index]);
-  await admin.delete(`/members/${dee.memberId}/accounts/${dee.user.id}`);
-
-  expect(await admin.post(`/clubs/${club.id}/reports/accept`, { reports: sent })).toEqual({
-    accepted: 2,
-    left: [{ id: sent[2].id, message: 'The two sides no longer agree.' }],
-  });
-  expect(await tie()).toMatchObject({ ...DATE, ...WIN });
-  expect(await waiting()).toMatchObject([{ id: sent[2].id, standing: 'unanswered' }]);
-});
-
-describe('a standing instruction', () => {
-  test("accepts what both sides agree in its giver's name, and tells each of them once", async () => {
-    const { admin, ada, ben, path, report, instruct, toDo, tie } = await season(url);
-    expect((await toDo()).instructedBy).toBeNull();
-    await instruct();
-    const sent = await report(ada);
-    expect((await tie()).outcome).toBeNull();
-    const before = await ada.told();
-
-    expect((await agreeTo(ben, sent)).status).toBe('accepted');
-    expect((await agreeTo(ben, sent)).status).toBe('accepted');
-    expect(await tie()).toMatchObject(WIN);
-    expect((await ada.told()).slice(before.length)).toEqual([
-      expect.stringMatching(/^Your report was accepted/),
-    ]);
-    expect(await lastTold(ben)).toMatch(/^Your report was accepted/);
-    expect((await admin.get('/notifications')).items).toMatchObject([
-      { body: 'Accepted on your standing instruction: Ada Thorne beat Ben Okoro 21–18' },
-    ]);
-    expect((await admin.get(`${path}/history`)).items[0].by).toBe('Test Secretary');
-  });
-
-  test('leaves a late date, an odd score, a green booked twice and one account playing both sides', async () => {
-    const scene = await season(url, { playBy: { 1: '2099-06-02' } });
-    const { admin, ada, ben, ties, report, instruct, waiting, path } = scene;
-    const greens = ['Ash', 'Oak'].map((team) => ({ team, green: 'Top green' }));
-    const league = await withLeague(scene, { greens }, [{ home: 'Oak', away: 'Yew', date: DATE.date }]);
-    const couple = await scene.approved('Cal Wyatt');
-    const dee = await scene.idOf('Dee Marsh');
-    await couple.put(`/members/${dee}/claim`);
-    await admin.put(`/members/${dee}/accounts/${couple.user.id}`);
-    await instruct();
-    const { revision } = await admin.get(path);
-
-    for (const sent of [
-      await report(ada, DATE),
-      await report(ada, { scoreA: 211, scoreB: 18 }),
-      await league.report(ada, { date: DATE.date }),
-    ])
-      expect((await agreeTo(ben, sent)).status).toBe('waiting');
-    const both = await sendReport(couple, { tieId: ties[1].id, ...WIN });
-    await sendReport(couple, { tieId: ties[1].id, ...WIN });
-    expect((await couple.send('PUT', `/reports/${both.id}/answer`, { answer: 'agreed' })).status).toBe(403);
-    expect(await waiting()).toHaveLength(4);
-    expect([(await admin.get(path)).revision, (await league.fixture()).date]).toEqual([revision, null]);
-  });
-
-  test('ends when its giver stops being an admin', async () => {
-    const scene = await season(url);
-    const { admin, club, ada, ben, report, instruct, toDo } = scene;
-    const second = await makeAdmin(scene, await newMember(url, 'Second Secretary'));
-    await instruct(second);
-    expect((await toDo()).instructedBy).toBe('Second Secretary');
-    await admin.delete(`/clubs/${club.id}/admins/${second.user.id}`);
-    await report(ada);
-    expect((await report(ben)).status).toBe('waiting');
-    expect((await toDo()).instructedBy).toBeNull();
-  });
-});
-
-test('the To do holds reports, claims, overdue ties and those due within a week with no date', async () => {
-  const scene = await season(url, { playBy: { 1: '2099-05-31', 2: '2099-06-01' } });
-  const { admin, ada, report, toDo, player } = scene;
-  const draw = (name, date) =>
-    publishedCompetition(scene, ['Eve', 'Flo', 'Gil', 'Hal'], { name, playBy: { 1: date } });
-  const soon = await draw('Two Wood', '2099-06-08');
-  await admin.put(`/ties/${soon.ties[1].id}`, { date: '2099-06-06' });
-  await draw('Later Cup', '2099-06-09');
-  await admin.delete(`/competitions/${(await draw('Deleted Cup', '2099-05-01')).id}`);
-  await drawnCompetition(scene, 4, { playBy: { 1: '2099-05-01' } });
-  await player('Cal Wyatt');
-  await report(ada);
-
-  const list = await toDo();
-  expect([countToDo(list), sayToDo(list)]).toEqual([
-    4,
-    '1 report, 1 claim, 1 overdue tie, 1 tie with no date',
-  ]);
-  expect(list.ties.map(({ pairing }) => pairing)).toEqual(['Cal Wyatt v Dee Marsh', 'Eve v Flo']);
-  expect(overdueAsText('Hilltop BC', list.ties)).toBe(
-    'Hilltop BC: overdue ties\n\nClub Singles, semi-final (was due by Sun 31 May 2099)\nCal Wyatt v Dee Marsh\n\nIf you have played, please send in the result.',
-  );
 });

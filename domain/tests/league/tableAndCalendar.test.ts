@@ -1,6 +1,6 @@
 import fc from 'fast-check';
 import { describe, expect, test } from 'vitest';
-import { typed } from '../src/forms';
+import { typed } from '../../src/forms';
 import {
   USUAL_SCHEME,
   dayFrom,
@@ -14,8 +14,7 @@ import {
   reviseDetails,
   roundRobin,
   sayPosition,
-} from '../src/league';
-import './support/year';
+} from '../../src/league';
 
 const TEAMS = ['Ash', 'Elm', 'Oak', 'Yew'];
 const sides = (names) => names.map((name) => ({ id: `id of ${name}`, name }));
