@@ -1,19 +1,10 @@
 import fc from 'fast-check';
-import { test, vi } from 'vitest';
+import { test } from 'vitest';
 import { ITEM_KINDS } from '@bowls/domain/items';
 import { describeRoutes } from '../support/openapi';
 import { REQUESTS, serverForEveryRoute, validRequest } from '../support/requests';
 import { serverForFile } from '../support/server';
 import { ODD_VALUES, anyText, anyValue, placesIn, withValueAt } from './support/oddities';
-
-// Thousands of accounts are made here, and at its real cost hashing their passwords would take most of the time.
-vi.mock('@node-rs/argon2', async (original) => {
-  const { hash, verify } = await original();
-  return { verify, hash: (password) => hash(password, { memoryCost: 8, timeCost: 1 }) };
-});
-
-// Nor need PostgreSQL wait for the disk.
-vi.stubEnv('PGOPTIONS', '-c synchronous_commit=off');
 
 const { app, newScene } = await serverForEveryRoute();
 const { paths } = (await serverForFile({}, { prepare: describeRoutes })).app.swagger();
