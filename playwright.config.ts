@@ -1,6 +1,8 @@
 import { availableParallelism } from 'node:os';
 import { defineConfig } from '@playwright/test';
+import { CHROMIUM_ARGS } from './e2e/support/chromium';
 import { PHONE, launchOptions } from './tools/browser';
+import './tools/testClock.cjs';
 
 export default defineConfig({
   testDir: 'e2e',
@@ -11,7 +13,7 @@ export default defineConfig({
   expect: { timeout: 15_000 },
   reporter: 'list',
   use: {
-    launchOptions,
+    launchOptions: { ...launchOptions, args: [...launchOptions.args, ...CHROMIUM_ARGS] },
     viewport: PHONE,
     locale: 'en-GB',
     timezoneId: 'Europe/London',

@@ -1,15 +1,11 @@
-import AxeBuilder from '@axe-core/playwright';
 import { enterDemoSeason } from '../demo/season';
-import { DESKTOP, PHONE, signIn } from '../tools/browser';
-import { serverProcess } from '../tools/serverProcess';
+import { signIn } from '../tools/browser';
 import { SIGNED_OUT_SCREENS, memberScreens } from './support/everyScreen';
+import { axeFaults, looksFor } from './support/looks';
 import { expect, test } from './support/test';
 
-const LOOKS = {
-  'a phone, light': { viewport: PHONE, colorScheme: 'light' },
-  'a desktop, dark': { viewport: DESKTOP, colorScheme: 'dark' },
-  'a phone, dark, with text at 200%': { viewport: PHONE, colorScheme: 'dark', textSize: 32 },
-};
+// The screens are shared out, so that no worker is left running alone at the end.
+const PARTS = 2;
 
 function spilledWords() {
   return [...document.querySelectorAll('[dir="auto"]')]
@@ -17,58 +13,58 @@ function spilledWords() {
     .map((text) => text.textContent);
 }
 
-for (const [look, { textSize = 16, ...options }] of Object.entries(LOOKS)) {
-  test(`on ${look}, every screen opens by its address, fits, passes axe and calls no other host`, async ({
-    browser,
+for (let part = 0; part < PARTS; part++) {
+  test(`every screen opens by its address, calls no other host, and in each look fits and passes axe (${part + 1} of ${PARTS})`, async ({
+    page,
+    ownServer: server,
   }, info) => {
     test.setTimeout(900_000);
-    const server = await serverProcess();
-    const context = await browser.newContext(options);
-    const page = await context.newPage();
-    const devTools = await context.newCDPSession(page);
-    await devTools.send('Page.setFontSizes', { fontSizes: { standard: textSize } });
+    const inEveryLook = await looksFor(page);
 
     const faults = [];
     const fault = (what) => faults.push(`${page.url().replace(server.url, '')}: ${what}`);
     page.on('pageerror', (error) => fault(error.message));
     page.on('console', (line) => /Content Security Policy/.test(line.text()) && fault(line.text()));
-    context.on(
-      'request',
-      (request) =>
-        /^http/.test(request.url()) && !request.url().startsWith(server.url) && fault(request.url()),
-    );
+    page
+      .context()
+      .on(
+        'request',
+        (request) =>
+          /^http/.test(request.url()) && !request.url().startsWith(server.url) && fault(request.url()),
+      );
 
-    async function inspect(path) {
-      expect(path, 'needs an example in support/everyScreen.ts').not.toContain('[');
-      await page.goto(server.url + path);
+    async function check(path, look) {
       await expect(page.getByRole('heading', { level: 1 }).filter({ hasNotText: 'Loading' })).toBeVisible();
       await expect(page.getByRole('progressbar', { name: 'Loading' })).toHaveCount(0);
       // Without a mail's token, that is all that the unsubscribe page can say.
       const failure =
         path === '/unsubscribe' ? 'Something went wrong' : /Something went wrong|Nothing to show/;
-      if (await page.getByText(failure).count()) fault('did not open');
+      if (await page.getByText(failure).count()) fault(`${look}: did not open`);
       await page.evaluate(() => document.fonts.ready);
       // A draw runs on sideways by design.
       const isDraw = (await page.getByLabel('The draw', { exact: true }).count()) > 0;
       for (const words of isDraw ? [] : await page.evaluate(spilledWords))
-        fault(`"${words}" runs off the screen`);
-      const { violations } = await new AxeBuilder({ page }).setLegacyMode().analyze();
-      for (const { id, nodes } of violations) fault(`${id} ${nodes[0].html.slice(0, 200)}`);
+        fault(`${look}: "${words}" runs off the screen`);
+      for (const found of await axeFaults(page)) fault(`${look}: ${found}`);
       // For looking through by eye, in test-results.
-      await page.screenshot({
-        path: info.outputPath(`${path.replace(/[-\da-f]{36}/g, (id) => id[0]).replace(/\W/g, '_')}.png`),
-      });
+      const name = path.replace(/[-\da-f]{36}/g, (id) => id[0]).replace(/\W/g, '_');
+      await page.screenshot({ path: info.outputPath(`${name}-${look}.jpg`) });
     }
 
-    try {
-      const setting = await enterDemoSeason(server.url);
-      for (const path of SIGNED_OUT_SCREENS) await inspect(path);
-      await signIn(page, setting.admin);
-      for (const path of await memberScreens(page, setting)) await inspect(path);
-      expect(faults).toEqual([]);
-    } finally {
-      await context.close();
-      await server.close();
+    async function inspect(paths) {
+      for (const path of paths.filter((_, index) => index % PARTS === part)) {
+        expect(path, 'needs an example in support/everyScreen.ts').not.toContain('[');
+        await inEveryLook(
+          () => page.goto(server.url + path),
+          (look) => check(path, look),
+        );
+      }
     }
+
+    const setting = await enterDemoSeason(server.url);
+    await inspect(SIGNED_OUT_SCREENS);
+    await signIn(page, setting.admin);
+    await inspect(await memberScreens(page, setting));
+    expect(faults).toEqual([]);
   });
 }

@@ -52,7 +52,7 @@ for (const [size, viewport] of Object.entries({ sidebar: DESKTOP, tabs: PHONE })
     });
 
     const { path, fixtureIds } = await newLeague(setting, {}, NIGHT);
-    const page = await open(setting.bowler, path, { viewport });
+    const page = await open(setting.bowler, path, { viewport, throughSignIn: true });
     const arrivals = {
       'a link, through Sign in': () => expectAt(page, 'Monday Triples'),
       'a reload': async () => {

@@ -1,18 +1,9 @@
 import { randomUUID } from 'node:crypto';
-import { launchOptions } from '../tools/browser';
 import { newClub } from '../tools/client';
 import { playTies, publishedCompetition } from '../tools/competitions';
 import { finishedCard, squiggle } from '../tools/scorecards';
+import { PLAIN_HOST } from './support/chromium';
 import { expect, test } from './support/test';
-
-// Browsers trust 127.0.0.1 as they do HTTPS. Under another name it is plain HTTP, as on a club's own network.
-const HOST = 'clubhouse.test';
-test.use({
-  launchOptions: {
-    ...launchOptions,
-    args: [...launchOptions.args, `--host-resolver-rules=MAP ${HOST} 127.0.0.1`],
-  },
-});
 
 const MARKUP = '<img src=/injected>';
 
@@ -48,8 +39,8 @@ test("over plain HTTP the app works, asks nothing of any other host, and shows m
 }) => {
   const setting = await newClub(server.url, { name: MARKUP });
   const screens = await enterMarkup(setting);
-  const url = server.url.replace('127.0.0.1', HOST);
-  const page = await open({ ...setting.bowler, url });
+  const url = server.url.replace('127.0.0.1', PLAIN_HOST);
+  const page = await open({ ...setting.bowler, url }, '/', { throughSignIn: true });
   expect(await page.evaluate(() => isSecureContext)).toBe(false);
   const requested = [];
   page.on('request', (request) => requested.push(request.url()));

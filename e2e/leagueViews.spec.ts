@@ -1,8 +1,8 @@
-import AxeBuilder from '@axe-core/playwright';
 import { DESKTOP, PHONE } from '../tools/browser';
 import { newLeague, numberedTeams } from '../tools/leagues';
 import { button } from './support/find';
 import { choose, rowOf, tab } from './support/league';
+import { axeFaults } from './support/looks';
 import { expect, test } from './support/test';
 
 test('every figure of the table is in view at 360 px, in large text and on a desktop', async ({
@@ -39,7 +39,7 @@ test('every figure of the table is in view at 360 px, in large text and on a des
           .map((cell) => cell.textContent),
       );
     expect(spilt).toEqual([]);
-    expect((await new AxeBuilder({ page }).analyze()).violations).toEqual([]);
+    expect(await axeFaults(page)).toEqual([]);
   }
 });
 

@@ -1,21 +1,17 @@
 import { once } from 'node:events';
 import { createServer } from 'node:http';
-import AxeBuilder from '@axe-core/playwright';
 import { enterDemoSeason } from '../demo/season';
-import { DESKTOP, PHONE } from '../tools/browser';
+import { PHONE } from '../tools/browser';
 import { newClub } from '../tools/client';
 import { publishedCompetition } from '../tools/competitions';
 import { newLeague } from '../tools/leagues';
 import { serverProcess } from '../tools/serverProcess';
 import { button } from './support/find';
+import { axeFaults, looksFor } from './support/looks';
+import { installed } from './support/serviceWorker';
 import { expect, test } from './support/test';
 
 const TELEVISION = { width: 1920, height: 1080 };
-const LOOKS = {
-  phone: { viewport: PHONE, colorScheme: 'light' },
-  desktop: { viewport: DESKTOP, colorScheme: 'dark' },
-  large: { viewport: PHONE, colorScheme: 'dark', textSize: 32 },
-};
 
 const turnOn = async ({ admin, club }) => (await admin.put(`/clubs/${club.id}/public-page`)).url;
 
@@ -44,44 +40,34 @@ async function kindsOfPage(home) {
 }
 
 test('every kind of public page fits, passes axe and fetches nothing but itself', async ({
-  browser,
+  page,
+  ownServer,
 }, info) => {
   test.setTimeout(300_000);
-  const server = await serverProcess();
+  const pages = await kindsOfPage(await turnOn(await enterDemoSeason(ownServer.url)));
+  expect(pages.size).toBe(9);
+  pages.set('embedded', `${pages.get('leagues_id')}?embed`);
   const faults = [];
-  try {
-    const pages = await kindsOfPage(await turnOn(await enterDemoSeason(server.url)));
-    expect(pages.size).toBe(9);
-    pages.set('embedded', `${pages.get('leagues_id')}?embed`);
-    for (const [look, { textSize = 16, ...options }] of Object.entries(LOOKS)) {
-      const context = await browser.newContext(options);
-      const page = await context.newPage();
-      await (
-        await context.newCDPSession(page)
-      ).send('Page.setFontSizes', { fontSizes: { standard: textSize } });
-      page.on('console', (line) => faults.push(line.text()));
-      page.on(
-        'request',
-        (request) => [...pages.values()].includes(request.url()) || faults.push(request.url()),
-      );
-      for (const [kind, address] of pages) {
-        await page.goto(address);
-        const spills = await page.evaluate(() =>
-          [document.documentElement, ...document.querySelectorAll('.scrolls')].some(
-            (box) => box.scrollWidth > box.clientWidth,
-          ),
-        );
-        if (spills) faults.push(`${look} ${kind} runs off the screen`);
-        const { violations } = await new AxeBuilder({ page }).setLegacyMode().analyze();
-        for (const { id, nodes } of violations)
-          faults.push(`${look} ${kind}: ${id} ${nodes[0].html.slice(0, 200)}`);
-        await page.screenshot({ path: info.outputPath(`${look}-${kind}.png`) });
-      }
-      await context.close();
-    }
-  } finally {
-    await server.close();
+  page.on('console', (line) => faults.push(line.text()));
+  page.on('request', (request) => [...pages.values()].includes(request.url()) || faults.push(request.url()));
+
+  async function check(name) {
+    const spills = await page.evaluate(() =>
+      [document.documentElement, ...document.querySelectorAll('.scrolls')].some(
+        (box) => box.scrollWidth > box.clientWidth,
+      ),
+    );
+    if (spills) faults.push(`${name} runs off the screen`);
+    for (const found of await axeFaults(page)) faults.push(`${name}: ${found}`);
+    await page.screenshot({ path: info.outputPath(`${name}.jpg`) });
   }
+
+  const inEveryLook = await looksFor(page);
+  for (const [kind, address] of pages)
+    await inEveryLook(
+      () => page.goto(address),
+      (look) => check(`${look}-${kind}`),
+    );
   expect(faults).toEqual([]);
 });
 
@@ -108,7 +94,7 @@ test('an admin turns the page on and puts a table on another site, which cannot 
   const snippet = await page.evaluate(() => navigator.clipboard.readText());
 
   // The app's service worker must leave public addresses to the server.
-  await page.waitForFunction(() => navigator.serviceWorker.controller);
+  await installed(page);
   expect((await page.goto(home)).fromServiceWorker()).toBe(false);
   await expect(page.getByRole('link', { name: /Monday Triples/ })).toBeVisible();
 

@@ -1,6 +1,6 @@
 import { readdirSync } from 'node:fs';
 import { isReady } from '@bowls/domain/knockout';
-import { button } from './find';
+import { button, itemPath } from './find';
 
 const ROUTES = readdirSync('frontend/app', { recursive: true })
   .map((file) => `/${file}`.replaceAll('\\', '/'))
@@ -18,7 +18,7 @@ async function startCard(page, url) {
   await button(page, 'Start card').click();
   await button(page, '3 shots to Ada Toucher').click();
   await page.getByRole('heading', { name: 'End 2' }).waitFor();
-  return new URL(page.url()).pathname;
+  return itemPath(page);
 }
 
 /** The address of every member's screen in the demo season. It starts cards on `page` for those that need one. */

@@ -1,4 +1,5 @@
 import { button } from './find';
+import { installed } from './serviceWorker';
 import { expect } from './test';
 
 export const shown = (page, text) => page.getByText(text).filter({ visible: true });
@@ -6,7 +7,7 @@ export const cardsOf = async ({ admin, club }) => (await admin.get(`/clubs/${clu
 export const SENT = /\/scorecards\/[A-Z2-9]{6}$/;
 
 export async function loseSignal(page) {
-  await expect.poll(() => page.evaluate(() => navigator.serviceWorker.controller?.state)).toBe('activated');
+  await installed(page);
   await page.context().setOffline(true);
 }
 
