@@ -4,6 +4,7 @@ import { newLeague } from '../tools/leagues';
 import { button } from './support/find';
 import { expectShown, fromMenu } from './support/knockout';
 import { loseReply } from './support/loseReply';
+import { installed } from './support/serviceWorker';
 import { expect, test } from './support/test';
 
 const FOUR = ['Ada Thorne', 'Ben Okoro', 'Cal Wyatt', 'Dee Marsh'];
@@ -50,7 +51,7 @@ test('a bowler is offered their name, follows their games on two devices and off
   await admin.put(`/ties/${ties[1].id}`, { scoreA: 21, scoreB: 3 });
   await admin.put(`/ties/${ties[0].id}`, { scoreA: 21, scoreB: 18 });
   await expect(row(phone, /final.*v Cal Wyatt.*You challenge/)).toBeVisible();
-  await phone.evaluate(() => navigator.serviceWorker.ready);
+  await installed(phone);
   await expect.poll(() => stored(phone)).toMatch(/opponent\W+Cal Wyatt/);
   await phone.context().setOffline(true);
   await phone.reload();
