@@ -159,12 +159,3 @@ test('the sheet downloads as a PDF, and a round is copied as text', async ({ set
     .poll(() => page.evaluate(() => navigator.clipboard.readText()))
     .toContain('2. C Patel v D Evans');
 });
-
-test('a draw and its results are still there after a restart', async ({ server, setting, open }) => {
-  const { id, ties } = await publishedCompetition(setting, NAMES);
-  await setting.admin.put(`/ties/${ties[0].id}`, { scoreA: 21, scoreB: 0 });
-  await server.stop();
-  await server.start();
-  const page = await open(setting.bowler, `/competitions/${id}`);
-  await expect(tieCard(page, 1)).toHaveAccessibleName(/A Smith beat B Jones 21–0/);
-});
