@@ -1,14 +1,5 @@
 import { expect, test } from 'vitest';
-import { mayBeOnePerson, phone, pressingGames, withPlayerRenamed } from '../src/members';
-
-test.each([
-  ['Jo Lee & Jo', 'pairs', 1, 'Jo Lee & Joan'],
-  ['Jo,Al ,  Cy', 'triples', 0, 'Joan,Al ,  Cy'],
-  ['Lee, J. and Ray, B.', 'pairs', 0, 'Joan and Ray, B.'],
-  ['Jo Lee', 'singles', 1, 'Jo Lee'],
-])('%s (%s) with player %i renamed is %s', (label, format, position, renamed) => {
-  expect(withPlayerRenamed(label, format, position, 'Joan')).toBe(renamed);
-});
+import { mayBeOnePerson, phone, pressingGames } from '../src/members';
 
 test('names may be one person by initial, short form, order or accent, and not by surname alone', () => {
   const names = ['S. Lee', 'Lee, Siân', 'sian lee', 'Si Lee', 'Sam Lee', 'Lee', 'Siân Leeson'];

@@ -4,7 +4,7 @@ import { clubClock, sayFullDate, sayTime } from '@bowls/domain/common';
 export const sayFullWhen = (date: string, time: string | null) =>
   time ? `${sayFullDate(date)}, ${sayTime(time)}` : sayFullDate(date);
 
-export function sayFullInstant(at: string, timeZone: string) {
+export function sayFullInstant(at: Date | string, timeZone: string) {
   const { date, time } = clubClock(at, timeZone);
   return sayFullWhen(date, time);
 }

@@ -8,6 +8,7 @@ import {
   placeBefore,
   roundName,
   roundsOf,
+  sayDraw,
   sayManner,
   sayScore,
   sayWayOfPlay,
@@ -126,8 +127,10 @@ function pagesOf(paper: Paper, competition: Competition, paragraphs: string[]): 
 /** The draw for the notice board, with results so far and blank lines for the rest. */
 export function drawSheetPdf(competition: Competition, club: string, link?: string) {
   const { name, draw, entrants, ties, notes, updatedAt, timeZone } = competition;
-  const how = draw?.order === 'random' ? 'at random by' : 'by hand and entered by';
-  const drawn = draw && `Drawn ${how} ${isolated(draw.drawnBy)} on ${sayFullInstant(draw.drawnAt, timeZone)}`;
+  const drawn = sayDraw(
+    { draw: draw && { ...draw, drawnBy: isolated(draw.drawnBy) }, timeZone },
+    sayFullInstant,
+  );
   const foot = `${drawn}. Last changed ${sayFullInstant(updatedAt, timeZone)}`;
   const paragraphs = [...sayWayOfPlay(competition), ...notes.split(/[\r\n]+/)];
   const typed = [

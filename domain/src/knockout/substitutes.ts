@@ -1,4 +1,4 @@
-import { LIMITS, nameKey } from '../common';
+import { type Format, LIMITS, nameKey } from '../common';
 import type { Alteration } from '../items';
 import { playersOf } from './entryList';
 import type { Knockout } from './knockout';
@@ -7,12 +7,15 @@ import type { Entrant } from './schemas';
 
 const MOST_FORMER_PLAYERS = LIMITS.entrants * 4;
 
-/** A team's label with its `index`th player changed, and everything else as it was typed. */
-export function withPlayer(label: string, players: string[], index: number, name: string) {
-  const end = players
-    .slice(0, index + 1)
-    .reduce((from, player) => label.indexOf(player, from) + player.length, 0);
-  return label.slice(0, end - (players[index]?.length ?? 0)) + name + label.slice(end);
+/** An entrant's label with one of its players under a new name, and the rest as it was typed. */
+export function withPlayer(label: string, format: Format, position: number, name: string) {
+  let from = 0;
+  for (const [index, player] of playersOf(label, format).entries()) {
+    const start = label.indexOf(player, from);
+    from = start + player.length;
+    if (index === position) return label.slice(0, start) + name + label.slice(from);
+  }
+  return label;
 }
 
 const without = (names: string[], others: string[]) => {

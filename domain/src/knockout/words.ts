@@ -130,10 +130,10 @@ export const sayTieArrangement = (lookup: DrawLookup, tie: Tie) =>
 export const sayPlayBy = (date: string | null | undefined) => (date ? `Play by ${sayDate(date)}` : null);
 
 /** Who made the draw, when and how. */
-export function sayDraw({ draw, timeZone }: Competition) {
+export function sayDraw({ draw, timeZone }: Pick<Competition, 'draw' | 'timeZone'>, sayAt = sayInstant) {
   if (!draw) return 'Not drawn yet';
   const how = draw.order === 'random' ? 'at random by' : 'by hand and entered by';
-  return `Drawn ${how} ${draw.drawnBy} on ${sayInstant(draw.drawnAt, timeZone)}`;
+  return `Drawn ${how} ${draw.drawnBy} on ${sayAt(draw.drawnAt, timeZone)}`;
 }
 
 /** Who has a bye among these ties, in order of name so that a bowler can find their own. */

@@ -1,16 +1,4 @@
-import { type Format, searchKey } from '../common';
-import { playersOf } from '../knockout';
-
-/** An entrant's label with one of its players under a new name, and the rest as it was typed. */
-export function withPlayerRenamed(label: string, format: Format, position: number, name: string) {
-  let from = 0;
-  for (const [index, player] of playersOf(label, format).entries()) {
-    const start = label.indexOf(player, from);
-    from = start + player.length;
-    if (index === position) return label.slice(0, start) + name + label.slice(from);
-  }
-  return label;
-}
+import { searchKey } from '../common';
 
 /** "Thorne, Ada" and "Ada Thorne" have the same parts. */
 const partsOf = (name: string) =>

@@ -100,7 +100,7 @@ test('a reserve steps in with no question, and anyone who has already played is 
   const [winners, losers, waiting] = sides.map((id) => cup.entrants.find((entrant) => entrant.id === id));
   const leadOf = ({ label }) => label.split(' / ')[0];
   const substitute = (within, team, name) => (answer) => {
-    const label = withPlayer(team.label, team.label.split(' / '), 0, name);
+    const label = withPlayer(team.label, 'pairs', 0, name);
     return editEntrant(within, team.id, { label, isReplacement: true, ...answer }, chance);
   };
 
@@ -114,5 +114,13 @@ test('a reserve steps in with no question, and anyone who has already played is 
   expect(agreeing(substitute(knockout, waiting, leadOf(winners))).lines).toEqual([
     `${leadOf(winners)} has already played in this competition`,
   ]);
-  expect(withPlayer('Ann Lee & Ann', ['Ann Lee', 'Ann'], 1, 'Cy')).toBe('Ann Lee & Cy');
+});
+
+test.each([
+  ['Jo Lee & Jo', 'pairs', 1, 'Jo Lee & Joan'],
+  ['Jo,Al ,  Cy', 'triples', 0, 'Joan,Al ,  Cy'],
+  ['Lee, J. and Ray, B.', 'pairs', 0, 'Joan and Ray, B.'],
+  ['Jo Lee', 'singles', 1, 'Jo Lee'],
+])('%s (%s) with player %i renamed is %s', (label, format, position, renamed) => {
+  expect(withPlayer(label, format, position, 'Joan')).toBe(renamed);
 });

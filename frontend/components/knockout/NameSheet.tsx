@@ -63,7 +63,7 @@ export function NameSheet({ competition, naming: { purpose, id }, onClose }: Pro
   function labelFrom({ label: name, out }: z.output<typeof namingForm>) {
     if (purpose !== 'substitute') return name;
     if (!players.includes(out)) throw brokenRule('invalid', 'Choose who stands down', 'out');
-    const team = withPlayer(first, players, players.indexOf(out), name);
+    const team = withPlayer(first, format, players.indexOf(out), name);
     if (label !== first && label !== team)
       throw conflict('changed', `This team is now ${label}. Close this, and choose it again.`);
     return team;

@@ -1,6 +1,5 @@
 import { Refusal, conflict, field, nameKey } from '@bowls/domain/common';
-import { editEntrant, playersOf } from '@bowls/domain/knockout';
-import { withPlayerRenamed } from '@bowls/domain/members';
+import { editEntrant, playersOf, withPlayer } from '@bowls/domain/knockout';
 import type { Caller } from '../../context';
 import { loadWithoutTies, saveEntrants } from '../../database/knockout/competitions';
 import { type Entry, entrantsOfUnfinished } from '../../database/members/entries';
@@ -44,7 +43,7 @@ export async function correctDraws(write: Write, caller: Caller, { clubId, entri
     const position = draft
       ? playersOf(label, format).findIndex((player) => from && nameKey(player) === nameKey(from))
       : entries.find((entry) => entry.competitionId === competitionId && entry.entrantId === id)?.position;
-    const renamed = withPlayerRenamed(label, format, position ?? -1, to);
+    const renamed = withPlayer(label, format, position ?? -1, to);
     if (renamed !== label)
       labelsByDraw.set(
         competitionId,
