@@ -47,7 +47,8 @@ const cannotPart = ([a, b]: Entrant[]) =>
 
 /**
  * The opening round, slot by slot, for a draw with seeds or with pairs to keep in different halves.
- * The best ranks have the byes, and every place that is not a seed's is filled by lot.
+ * The best ranks have the byes. The first of each pair won its section, so those take any byes that are left
+ * and do not meet at once. Every other place is filled by lot.
  */
 export function placed(entrants: Entrant[], apart: [Entrant, Entrant][], chance: Chance): Entrant[][] {
   const slots = 2 ** Math.ceil(Math.log2(entrants.length)) / 2;
@@ -70,11 +71,19 @@ export function placed(entrants: Entrant[], apart: [Entrant, Entrant][], chance:
     halves[half]?.push(entrant);
   };
 
+  const winners = apart.map(([winner]) => winner);
+  function halfWithFewerWinners() {
+    const countIn = (half: number) => winners.filter((winner) => halfOf.get(winner) === half).length;
+    return countIn(0) === countIn(1) ? chance.randomInt(2) : Number(countIn(1) < countIn(0));
+  }
+  const hasSeed = (pair: Entrant[]) => pair.some((entrant) => seeds.includes(entrant));
+  const unseeded = apart.filter((pair) => !hasSeed(pair));
+
   // A final has no halves.
-  for (const pair of slots > 1 ? apart : []) {
+  for (const pair of slots > 1 ? [...apart.filter(hasSeed), ...shuffled(unseeded, chance)] : []) {
     const [a, b] = pair;
     const other = halfOf.get(b);
-    const first = halfOf.get(a) ?? (other === undefined ? chance.randomInt(2) : 1 - other);
+    const first = halfOf.get(a) ?? (other === undefined ? halfWithFewerWinners() : 1 - other);
     pair.forEach((entrant, index) => {
       const half = index ? 1 - first : first;
       if (!halfOf.has(entrant) && hasRoom(half)) put(entrant, half);
@@ -84,7 +93,15 @@ export function placed(entrants: Entrant[], apart: [Entrant, Entrant][], chance:
   const rest = entrants.filter((entrant) => !halfOf.has(entrant));
   for (const entrant of shuffled(rest, chance)) halves[hasRoom(0) ? 0 : 1]?.push(entrant);
 
-  const hats = apart.length > 0 ? halves.map((half) => shuffled(half, chance)) : halves;
+  const hats = halves.map((hat, half) => {
+    if (apart.length === 0) return hat;
+    const empty = rows.filter((row) => row.half === half && row.sides.length === 0);
+    const leading = shuffled(hat, chance).filter((entrant) => winners.includes(entrant));
+    const byesFirst = shuffled(empty, chance).sort((a, b) => a.size - b.size);
+    byesFirst.forEach((row, index) => row.sides.push(...leading.slice(index, index + 1)));
+    const seated = leading.slice(0, empty.length);
+    return shuffled(hat, chance).filter((entrant) => !seated.includes(entrant));
+  });
   return rows.map(({ half, size, sides }) => {
     const drawn = hats[half]?.splice(sides.length - size, size - sides.length) ?? [];
     // The upper side must offer dates, so a seed is as likely to be the lower.

@@ -109,6 +109,33 @@ test.for([
   },
 );
 
+test.for([
+  ['ABC', 2, 2],
+  ['ABCD', 2, 0],
+  ['ABCDE', 2, 5],
+  ['ABCDEFG', 2, 2],
+  ['ABCD', 3, 4],
+])(
+  'the winners of sections %s, with %i from each, have %i byes and do not meet at once',
+  ([ids, top, byes]) => {
+    const cup = finalsOf(ids, top);
+    const winners = [...ids].map((id) => idOf(cup, `${id}1`));
+    const byeHolders = new Set();
+    for (let run = 0; run < 60; run++) {
+      const { ties } = makeDraw(cup, {}, WITNESS, chance).knockout;
+      const rows = ties.filter(
+        ({ round, sideAId, sideBId }) =>
+          round === ties[0].round && (winners.includes(sideAId) || winners.includes(sideBId)),
+      );
+      expect(rows).toHaveLength(ids.length);
+      const resting = rows.filter(({ isBye }) => isBye);
+      expect(resting).toHaveLength(byes);
+      for (const { winnerId } of resting) byeHolders.add(winnerId);
+    }
+    expect(byeHolders.size).toBe(byes && ids.length);
+  },
+);
+
 test("seeds that would put a section's first two in one half are refused", () => {
   const cup = finalsOf('ABC', 2);
   const seedIds = ['A1', 'B1', 'B2'].map((seed) => idOf(cup, seed));

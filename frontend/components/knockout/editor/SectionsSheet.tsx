@@ -2,6 +2,7 @@ import { useState } from 'react';
 import { LIMITS, counted, field } from '@bowls/domain/common';
 import { typed } from '@bowls/domain/forms';
 import { MOST_SECTIONS, tableQualifiers } from '@bowls/domain/knockout';
+import { leagueTitle } from '@bowls/domain/league';
 import { Button } from '@/components/common/Button';
 import { EmptyState } from '@/components/common/EmptyState';
 import { Loaded } from '@/components/common/Loaded';
@@ -77,10 +78,10 @@ export function SectionsSheet({ clubId, onPick, onClose }: Props) {
               message="Make a league for each section first."
             />
           ) : (
-            items.map(({ id, name }) => (
+            items.map(({ id, name, group }) => (
               <TickRow
                 key={id}
-                label={name}
+                label={leagueTitle({ name, group })}
                 isTicked={ids.includes(id)}
                 onPress={() => setIds(toggled(ids, id))}
               />
