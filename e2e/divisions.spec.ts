@@ -33,14 +33,15 @@ test("two divisions run from set-up, through a night of captains' reports, to ne
   test.setTimeout(300_000);
   const { admin, bowler } = setting;
   const page = await open(admin, '/leagues/new');
+  await box(page, 'League name').fill('Monday Triples 2020');
+  await box(page, 'Add teams').fill('Quay A\nMill A\nAsh\nElm');
   await button(page, 'More options').click();
   await button(page, /Divisions or sections/).click();
   await page.waitForURL(/divisions\/new/);
-  await box(page, 'League name').fill('Monday Triples 2020');
-  await box(page, 'Teams in Division 1').fill('Quay A\nMill A\nAsh\nElm');
+  await expect(box(page, 'Teams in Division 1')).toHaveValue('Quay A\nMill A\nAsh\nElm');
   await box(page, 'Teams in Division 2').fill('Quay B\nMill B\nBox\nFir');
   await button(page, 'More options').click();
-  await page.getByRole('switch', { name: 'Score by rinks' }).click();
+  await page.getByRole('radio', { name: 'From the rinks' }).click();
   await box(page, 'Rinks in a game').fill('2');
   await box(page, 'Aggregate points').fill('3');
   await button(page, 'Add head to head').click();
@@ -53,6 +54,7 @@ test("two divisions run from set-up, through a night of captains' reports, to ne
   await expect(shown(page, '24 fixtures in 6 rounds')).toBeVisible();
   await expect(shown(page, 'No green is booked twice.')).toBeVisible();
   await button(page, 'Add these fixtures').click();
+  await tab(page, 'Tables').click();
   await expect(shown(page, '4 results are missing')).toBeVisible();
   const path = await itemPath(page);
   const leagues = await Promise.all(
@@ -152,7 +154,6 @@ test('players are drawn into sections, arrange their own games, and see what a n
   await page.getByRole('switch', { name: 'To be arranged' }).click();
   await expect(shown(page, '9 fixtures, to be arranged')).toBeVisible();
   await button(page, 'Add these fixtures').click();
-  await tab(page, 'Fixtures').click();
   await expect(shown(page, 'Play by Tue 31 Mar 2099')).toBeVisible();
 
   await button(page, /, to be arranged$/)

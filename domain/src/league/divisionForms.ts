@@ -35,13 +35,13 @@ export const blankDivision = (index: number): Row => ({
   teams: '',
 });
 
-export const divisionsValues = (name: string, leagues: League[]): DivisionsValues => ({
+export const divisionsValues = (name: string, leagues: League[], firstTeams = ''): DivisionsValues => ({
   ...rulesValues(leagues[0] ?? USUAL_SETTINGS),
   name,
   divisions:
     leagues.length > 0
       ? leagues.map((league) => ({ leagueId: league.id, name: league.name, teams: '' }))
-      : [blankDivision(0), blankDivision(1)],
+      : [{ ...blankDivision(0), teams: firstTeams }, blankDivision(1)],
   greens: Object.fromEntries(
     leagues.flatMap(({ greens }) => greens.map(({ teamId, green }) => [teamId, green])),
   ),

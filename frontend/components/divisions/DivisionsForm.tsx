@@ -30,14 +30,16 @@ interface Props extends Pick<ScreenProps, 'title' | 'subtitle' | 'parent'> {
   group?: Divisions;
   /** The divisions that exist. The rules on the form are the first one's. */
   leagues: League[];
+  /** The name of a new set, and the teams of its first division. */
+  start?: { name?: string; teams?: string };
 }
 
-export function DivisionsForm({ clubId, group, leagues, ...screen }: Props) {
+export function DivisionsForm({ clubId, group, leagues, start, ...screen }: Props) {
   const service = useDivisionsService();
   const editor = useEditor({
     draftName: `divisions|${group?.id ?? leagues[0]?.id ?? clubId}`,
     schema: divisionsForm,
-    stored: divisionsValues(group?.name ?? '', leagues),
+    stored: divisionsValues(group?.name ?? start?.name ?? '', leagues, start?.teams),
     nowReads: group && `${group.name}, with ${leagues.map(({ name }) => name).join(', ')}`,
     nameOfNew: group ? undefined : ({ name }) => name,
     doubts: ({ typed }) => (leagues[0] ? movesUnderRules(leagues, leagues[0], typed) : []),

@@ -22,13 +22,21 @@ const EditDivisions = ({ set }: SetProps) => (
   />
 );
 
-/** With `?league=`, that league is the first of them. */
+/** With `?league=`, that league is the first of them. `name` and `teams` are what had been typed for a single league. */
 export function NewDivisionsPage() {
-  const { league } = useLocalSearchParams<{ league?: string }>();
+  const { league, name, teams } = useLocalSearchParams<{ league?: string; name?: string; teams?: string }>();
   if (league) return <FromLeague id={league} />;
   return (
     <ClubGate {...CREATE} adminOnly>
-      {(club) => <DivisionsForm {...CREATE} subtitle={club.name} clubId={club.id} leagues={[]} />}
+      {(club) => (
+        <DivisionsForm
+          {...CREATE}
+          subtitle={club.name}
+          clubId={club.id}
+          leagues={[]}
+          start={{ name, teams }}
+        />
+      )}
     </ClubGate>
   );
 }

@@ -8,6 +8,7 @@ import { Section } from '../common/Section';
 import { Text } from '../common/Text';
 import { FieldError } from '../forms/FieldError';
 import { TextBox } from '../forms/TextBox';
+import { TwoAbreast } from './TwoAbreast';
 
 export interface GreenTeam {
   /** Its place in the form's `greens`. */
@@ -42,16 +43,20 @@ export function GreenFields({ teams }: { teams: GreenTeam[] }) {
             onPress={() => onChange({ ...greens, ...Object.fromEntries(guessed) })}
           />
         )}
-        {shown.map(({ key, name }) => (
-          <TextBox
-            key={key}
-            label={`Green for ${name}`}
-            value={greens[key] ?? ''}
-            maxLength={LIMITS.name}
-            autoCapitalize="words"
-            onChange={(green) => onChange({ ...greens, [key]: green })}
-          />
-        ))}
+        {shown.length > 0 && (
+          <TwoAbreast>
+            {shown.map(({ key, name }) => (
+              <TextBox
+                key={key}
+                label={`Green for ${name}`}
+                value={greens[key] ?? ''}
+                maxLength={LIMITS.name}
+                autoCapitalize="words"
+                onChange={(green) => onChange({ ...greens, [key]: green })}
+              />
+            ))}
+          </TwoAbreast>
+        )}
         <FieldError message={fieldState.invalid ? "Keep each green's name to one plain line" : undefined} />
         {shown.length < teams.length && (
           <Button kind="plain" label="Show every team" onPress={() => setShowsAll(true)} />

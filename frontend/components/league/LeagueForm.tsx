@@ -1,6 +1,7 @@
 import { router } from 'expo-router';
 import { useWatch } from 'react-hook-form';
 import { nameKey } from '@bowls/domain/common';
+import { changedFields } from '@bowls/domain/forms';
 import {
   type League,
   type LeagueSettings,
@@ -84,6 +85,17 @@ export function LeagueForm({ clubId, draftName, start, note, ...screen }: Props)
   const group = existing?.group;
   const teamList = useTeamList(editor.form);
 
+  /** A new league's name and teams go along, so only a change to its rules is asked about. */
+  function openDivisions() {
+    if (existing)
+      return router.replace(group ? `/divisions/${group.id}/edit` : `/divisions/new?league=${existing.id}`);
+    const { name, teams, moreTeams, ...rules } = editor.form.getValues();
+    const params = { name, teams: [...teams.map((team) => team.name), moreTeams].join('\n').trim() };
+    const open = () => router.replace({ pathname: '/divisions/new', params });
+    if (changedFields(rules, leagueValues(start)).length > 0) open();
+    else editor.finish(open);
+  }
+
   return (
     <EditorScreen
       editor={editor}
@@ -106,15 +118,7 @@ export function LeagueForm({ clubId, draftName, start, note, ...screen }: Props)
                 ? 'Change the rules or greens of every division at once'
                 : 'Several leagues under one name, with one page and one night of results'
             }
-            onPress={() =>
-              router.replace(
-                group
-                  ? `/divisions/${group.id}/edit`
-                  : existing
-                    ? `/divisions/new?league=${existing.id}`
-                    : '/divisions/new',
-              )
-            }
+            onPress={openDivisions}
           />
         </Card>
       </RulesFields>

@@ -5,14 +5,15 @@ import { Card } from '../common/Card';
 import { Section } from '../common/Section';
 import { Row } from '../common/layout';
 import { MoreOptions } from '../forms/MoreOptions';
-import { Toggle } from '../forms/Toggle';
 import { ChoiceField, TextField, WhenField } from '../forms/fields';
 import { GreenFields, type GreenTeam } from './GreenFields';
 import { TieBreakFields } from './TieBreakFields';
 
-const FROM_SHOTS = { value: 'shots', label: 'From the shots' };
-const FROM_RINKS = { value: 'rinks', label: 'From the rinks' };
-const ENTERED = { value: 'entered', label: 'Entered with each result' };
+const SCORINGS = [
+  { value: 'shots', label: 'From the shots' },
+  { value: 'rinks', label: 'From the rinks' },
+  { value: 'entered', label: 'Entered with each result' },
+];
 
 const PLAYED_BY = (['teams', 'players', 'pairs'] as const).map((playedBy) => ({
   value: playedBy,
@@ -21,20 +22,22 @@ const PLAYED_BY = (['teams', 'players', 'pairs'] as const).map((playedBy) => ({
 
 const HINTS = {
   shots: 'The side with more shots takes the points for a win.',
-  rinks: 'The points for a level rink or aggregate are shared.',
-  entered: 'Halves are allowed. The figures below are used where none are entered, as for a conceded game.',
+  rinks:
+    "Type each rink's score, and the shots and points follow. Set the points for a rink and the aggregate above.",
+  entered:
+    'Halves are allowed. The points for a win and a draw are used where none are entered, as for a conceded game.',
 };
 
 interface Props {
   /** Those who may name a green. */
   teams: GreenTeam[];
-  /** More for the folding section, at its foot. */
+  /** More for the folding section, at its head. */
   children?: ReactNode;
 }
 
 /** The `rulesForm` boxes of the surrounding form. All that the usual league does not need is under More options. */
 export function RulesFields({ teams, children }: Props) {
-  const { control, setValue } = useFormContext<RulesValues>();
+  const { control } = useFormContext<RulesValues>();
   const { errors } = useFormState({ control });
   const [scoring, pointsLoss, tieBreaks, playedBy, playBy, greens] = useWatch({
     control,
@@ -42,7 +45,7 @@ export function RulesFields({ teams, children }: Props) {
   });
   const byRinks = scoring === 'rinks';
   const inUse =
-    byRinks ||
+    scoring !== 'shots' ||
     pointsLoss !== '0' ||
     tieBreaks.join() !== USUAL_SCHEME.tieBreaks.join() ||
     playedBy !== 'teams' ||
@@ -56,13 +59,6 @@ export function RulesFields({ teams, children }: Props) {
     <>
       <Section title="Points">
         <Card>
-          <ChoiceField
-            control={control}
-            name="scoring"
-            label="How points are given"
-            options={[byRinks ? FROM_RINKS : FROM_SHOTS, ENTERED]}
-            hint={HINTS[scoring]}
-          />
           <Row wrap>
             {figure('pointsWin', byRinks ? 'Aggregate points' : 'Points for a win')}
             {(!byRinks || errors.pointsDraw) && figure('pointsDraw', 'Points for a draw')}
@@ -73,17 +69,17 @@ export function RulesFields({ teams, children }: Props) {
       <MoreOptions
         fields={['rinks', 'pointsLoss', 'playBy', 'greens']}
         inUse={inUse}
-        summary="Rinks, tie-breaks, players or pairs, greens, divisions"
+        summary="Divisions, rink points, tie-breaks, players or pairs, greens"
       >
-        <Card flush>
-          <Toggle
-            label="Score by rinks"
-            detail="Type each rink's score, and the shots and points follow. Set the points above."
-            value={byRinks}
-            onChange={(isOn) => setValue('scoring', isOn ? 'rinks' : 'shots')}
-          />
-        </Card>
+        {children}
         <Card>
+          <ChoiceField
+            control={control}
+            name="scoring"
+            label="How points are given"
+            options={SCORINGS}
+            hint={HINTS[scoring]}
+          />
           <Row wrap>
             {(byRinks || errors.rinks) && (
               <TextField grow control={control} name="rinks" label="Rinks in a game" inputMode="numeric" />
@@ -103,7 +99,6 @@ export function RulesFields({ teams, children }: Props) {
           />
         </Card>
         {playedBy === 'teams' && <GreenFields teams={teams} />}
-        {children}
       </MoreOptions>
     </>
   );
