@@ -74,6 +74,6 @@ test("a corrected file is read afresh into a season's fixture list, and keeps it
   await expect(page.getByText('Line 3: “31 June” is not a date')).toBeVisible();
   await chooseFile(page, 'Choose the file again', file(30));
   await button(page, 'Import 2 fixtures').click();
-  await expect(page.getByText('2 fixtures added and 0 changed')).toBeVisible();
+  await expect(page.getByText('2 fixtures added')).toBeVisible();
   expect((await setting.admin.get(path)).rows).toMatchObject([{ time: '08:30' }, { date: '2027-06-30' }]);
 });

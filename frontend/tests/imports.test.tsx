@@ -28,6 +28,6 @@ test('a secretary imports a file from the phone, saying which team a name is, an
   await tap('Back');
   await tap('Stay');
   await tap('Import 1 fixture');
-  await screen.findByText('1 fixture added and 0 changed');
+  await screen.findByText('1 fixture added');
   expect((await read()).table[0]).toMatchObject({ team: 'Oak', shotsFor: 20 });
 });

@@ -11,7 +11,7 @@ import { EditorScreen } from '../forms/EditorFrame';
 import { TextField } from '../forms/fields';
 import type { ScreenProps } from '../shell/Screen';
 import { Columns } from './Columns';
-import { ImportedLines, type LineWords } from './ImportedLines';
+import { ImportedLines, type LineWords, sayEffects } from './ImportedLines';
 import { Problems } from './Problems';
 import { Questions } from './Questions';
 import { type ImportTarget, useImport } from './useImport';
@@ -27,9 +27,9 @@ interface Props<Kind extends ImportKind> extends Omit<ImportTarget<Kind>, 'onSav
 }
 
 const saySaved = ({ added, changed }: Imported) =>
-  added + changed === 0
-    ? 'These fixtures are saved already'
-    : `${counted(added, 'fixture')} added and ${changed} changed`;
+  [added > 0 && `${counted(added, 'fixture')} added`, changed > 0 && `${counted(changed, 'fixture')} changed`]
+    .filter(Boolean)
+    .join(', ') || 'These fixtures are saved already';
 
 /** Paste or choose a list, check how it was read, and save it. */
 export function ImportScreen<Kind extends ImportKind>({
@@ -111,6 +111,7 @@ export function ImportScreen<Kind extends ImportKind>({
         <ListRow
           icon={fileName ? 'description' : 'content-paste'}
           title={fileName ?? 'Pasted list'}
+          detail={sayEffects(preview)}
           trailing={<Button kind="link" label="Change" onPress={startAgain} />}
         />
       </Card>

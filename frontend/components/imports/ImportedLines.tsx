@@ -1,9 +1,9 @@
+import { Fragment } from 'react';
 import { sayFullDate, sayTime } from '@bowls/domain/common';
 import type { Preview } from '@bowls/domain/imports';
 import { Banner } from '../common/Banner';
 import { Card } from '../common/Card';
 import { ListRow } from '../common/ListRow';
-import { Pill } from '../common/Pill';
 import { Section } from '../common/Section';
 import { ShowMore } from '../common/ShowMore';
 import { Text } from '../common/Text';
@@ -16,10 +16,21 @@ export interface LineWords {
 
 // What would be overwritten matters most, so it comes first.
 const EFFECTS = [
-  { effect: 'changed', label: 'Changed', tone: 'warning' },
-  { effect: 'new', label: 'New', tone: 'good' },
-  { effect: 'same', label: 'Already there', tone: 'plain' },
+  { effect: 'changed', label: 'Changed' },
+  { effect: 'new', label: 'New' },
+  { effect: 'same', label: 'Already there' },
 ] as const;
+
+const byEffect = <Line,>(fixtures: Preview<Line>['fixtures']) =>
+  EFFECTS.map((look) => ({ ...look, lines: fixtures.filter(({ effect }) => effect === look.effect) })).filter(
+    ({ lines }) => lines.length > 0,
+  );
+
+/** "2 changed, 5 new" */
+export const sayEffects = <Line,>({ fixtures }: Preview<Line>) =>
+  byEffect(fixtures)
+    .map(({ lines, label }) => `${lines.length} ${label.toLowerCase()}`)
+    .join(', ');
 
 export function ImportedLines<Line extends { date: string | null; time: string | null }>({
   preview: { fixtures, notes },
@@ -29,10 +40,6 @@ export function ImportedLines<Line extends { date: string | null; time: string |
   say: (line: Line) => LineWords;
 }) {
   if (fixtures.length === 0) return null;
-  const groups = EFFECTS.map((look) => ({
-    ...look,
-    lines: fixtures.filter(({ effect }) => effect === look.effect),
-  })).filter(({ lines }) => lines.length > 0);
 
   function wordsFor(fixture: (typeof fixtures)[number]) {
     const { line, date, time, was } = fixture;
@@ -45,22 +52,24 @@ export function ImportedLines<Line extends { date: string | null; time: string |
 
   return (
     <Section title="Preview">
-      <Text variant="strong" role="status">
-        {groups.map(({ lines, label }) => `${lines.length} ${label.toLowerCase()}`).join(', ')}
-      </Text>
       {notes.map((note) => (
         <Banner key={note} tone="plain" message={note} />
       ))}
-      {groups.map(({ effect, label, tone, lines }) => (
-        <ShowMore key={effect} items={lines} step={30} noun="lines">
-          {(shown) => (
-            <Card flush>
-              {shown.map((line, index) => (
-                <ListRow key={index} {...wordsFor(line)} trailing={<Pill tone={tone} label={label} />} />
-              ))}
-            </Card>
-          )}
-        </ShowMore>
+      {byEffect(fixtures).map(({ effect, label, lines }) => (
+        <Fragment key={effect}>
+          <Text variant="strong" color={effect === 'changed' ? 'warning' : 'green'} level={3}>
+            {label}
+          </Text>
+          <ShowMore items={lines} step={30} noun="lines">
+            {(shown) => (
+              <Card flush>
+                {shown.map((line, index) => (
+                  <ListRow key={index} {...wordsFor(line)} />
+                ))}
+              </Card>
+            )}
+          </ShowMore>
+        </Fragment>
       ))}
     </Section>
   );

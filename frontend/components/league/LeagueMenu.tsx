@@ -19,7 +19,7 @@ export function fixtureSources({ path, leagues, divisions }: LeagueSet): MenuEnt
     },
     {
       title: 'Import fixtures',
-      detail: 'Paste a list, or choose a spreadsheet',
+      detail: 'Or results, from a list or a spreadsheet',
       icon: 'upload-file',
       onPress: open('/import'),
     },
