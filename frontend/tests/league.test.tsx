@@ -35,6 +35,7 @@ test("a secretary enters a night's results, one of them conceded", async () => {
   await type('Shots for Yew', '15');
   await tap('Not played? Oak v Elm');
   await tap('Conceded by Oak', 'radio');
+  await screen.findByText('Leave the boxes empty to give Elm 2 points and no shots.');
   await tap('Save results');
   await screen.findByText('2 results saved');
   expect((await read()).table.map(({ team, points }) => `${team} ${points}`)).toEqual([
@@ -60,4 +61,5 @@ test("a secretary creates a league and generates its fixtures with the phone's d
   ).toBeOnTheScreen();
   await tap('Add these fixtures');
   expect(await screen.findByText('6 fixtures added')).toBeOnTheScreen();
+  expect(await screen.findByRole('tab', { name: 'Fixtures', selected: true })).toBeOnTheScreen();
 });

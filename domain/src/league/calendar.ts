@@ -1,8 +1,9 @@
-import { groupedBy } from '../common';
-import { type Verdict, isPlaying, isStillToPlay, resultOfFixture, verdictFor } from './results';
+import { daysBetween, groupedBy } from '../common';
+import { type Verdict, hasResult, isPlaying, isStillToPlay, resultOfFixture, verdictFor } from './results';
 import type { Fixture, FixtureDetails, League } from './schemas';
 
 const FORM_GAMES = 5;
+const NEWS_DAYS = 3;
 
 export interface MatchDay<Game = Fixture> {
   /** The date, or a word that sorts after every date. */
@@ -32,6 +33,14 @@ export const matchDays = <Game extends FixtureDetails>(fixtures: Game[]): MatchD
 
 /** The first match day on or after a date or key, or the last once the season is over. */
 export const dayFrom = (days: MatchDay[], key: string) => days.find((day) => day.key >= key) ?? days.at(-1);
+
+/** Where a list of fixtures opens: today's games, or else results that are still news, or else the next games. */
+export function dayToShow(days: MatchDay[], today: string) {
+  const next = dayFrom(days, today);
+  const latest = days.filter(({ key }) => key < today).at(-1);
+  const isNews = latest && daysBetween(latest.key, today) <= NEWS_DAYS && latest.fixtures.some(hasResult);
+  return isNews && next?.key !== today ? latest : next;
+}
 
 /** The night that a secretary most likely holds the cards for: the latest so far that lacks a result. */
 export function dayToScore(days: MatchDay[], today: string) {

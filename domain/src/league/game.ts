@@ -2,11 +2,11 @@ import type { Game, GameStatus } from '../reminders';
 import { fixturePath } from './news';
 import { isStillToPlay } from './results';
 import type { Fixture, League } from './schemas';
-import { sayPairing } from './words';
+import { leagueTitle, sayPairing } from './words';
 
 /** A fixture as something to be reminded of, or null if it is not going ahead on its date. */
 export function gameOfFixture(
-  league: Pick<League, 'name' | 'timeZone' | 'playBy'>,
+  league: Pick<League, 'name' | 'group' | 'timeZone' | 'playBy'>,
   fixture: Fixture,
 ): Game | null {
   const date = fixture.date ?? league.playBy;
@@ -16,7 +16,7 @@ export function gameOfFixture(
     id: fixture.id,
     itemId: fixture.leagueId,
     title: sayPairing(fixture),
-    detail: [league.name, fixture.venue].filter(Boolean).join(', '),
+    detail: [leagueTitle(league), fixture.venue].filter(Boolean).join(', '),
     date,
     time: fixture.time,
     timeZone: league.timeZone,
@@ -26,7 +26,7 @@ export function gameOfFixture(
 }
 
 export function leagueGame(
-  league: Pick<League, 'name' | 'timeZone' | 'playBy' | 'fixtures'>,
+  league: Pick<League, 'name' | 'group' | 'timeZone' | 'playBy' | 'fixtures'>,
   fixtureId: string,
 ): GameStatus {
   const fixture = league.fixtures.find(({ id }) => id === fixtureId);

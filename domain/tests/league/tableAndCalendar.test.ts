@@ -5,6 +5,7 @@ import {
   USUAL_SCHEME,
   dayFrom,
   dayToScore,
+  dayToShow,
   fixtureRules,
   leagueGame,
   leagueTable,
@@ -207,6 +208,18 @@ describe('the calendar', () => {
     expect(
       ['2027-01-01', '2027-05-17', '2027-05-18', '2028-01-01'].map((today) => dayFrom(days, today).date),
     ).toEqual(['2027-05-03', '2027-05-17', '2027-05-24', '2027-05-24']);
+  });
+
+  test('shows the latest results for three days, unless there are games today', () => {
+    const opensOn = (today, shown = days) => dayToShow(shown, today).date;
+    expect(['2027-05-04', '2027-05-06', '2027-05-07', '2027-05-18'].map((today) => opensOn(today))).toEqual([
+      '2027-05-03',
+      '2027-05-03',
+      '2027-05-10',
+      '2027-05-24',
+    ]);
+    const busy = matchDays([...fixtures, { ...fixtures.at(-1), date: '2027-05-04' }]);
+    expect(opensOn('2027-05-04', busy)).toBe('2027-05-04');
   });
 
   test('offers for scoring the latest night that lacks results', () => {

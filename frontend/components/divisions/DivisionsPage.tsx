@@ -5,12 +5,14 @@ import { useClub, useIsAdmin } from '@/hooks/useClubs';
 import { openerUnder } from '@/lib/navigation';
 import { Button } from '../common/Button';
 import { Menu, type MenuEntry } from '../common/Menu';
+import { Pill } from '../common/Pill';
 import { Text } from '../common/Text';
 import { Column, Row } from '../common/layout';
 import { fixtureSources } from '../league/LeagueMenu';
 import { LeagueRules, LeagueTable } from '../league/LeagueTable';
 import { TablesAndFixtures } from '../league/TablesAndFixtures';
 import type { LeagueSet, SetProps } from '../league/leagueSet';
+import { useMyLeagues } from '../league/useMyTeam';
 import { useFileEntries } from '../printing/useFileEntries';
 import { usePublicEntries } from '../publicPages/usePublicEntries';
 import { DivisionsGate } from './DivisionsGate';
@@ -20,13 +22,15 @@ const TABLES_ON_A_SCREEN = 2;
 export const DivisionsPage = () => <DivisionsGate page={AllTables} />;
 
 function AllTables({ set, query }: SetProps) {
-  const { leagues } = set;
+  const mine = useMyLeagues(set.leagues);
+  // A bowler's own division comes first, since the last of five is a long way down a phone.
+  const leagues = [...new Set([...mine, ...set.leagues])] as LeagueSet['leagues'];
   const drawn = useDeferredValue(Infinity, TABLES_ON_A_SCREEN);
   const isAlike =
     new Set(leagues.map((league) => sayScheme(league) + sayOrderRule(league) + league.playBy)).size === 1;
   return (
     <TablesAndFixtures
-      set={set}
+      set={{ ...set, leagues }}
       query={query}
       title={set.name}
       subtitle={useClub(set.clubId)?.name}
@@ -35,9 +39,12 @@ function AllTables({ set, query }: SetProps) {
       {leagues.slice(0, drawn).map((league) => (
         <Column key={league.id} gap="xs">
           <Row>
-            <Text variant="heading" level={2} grow>
-              {league.name}
-            </Text>
+            <Row gap="sm" wrap grow>
+              <Text variant="heading" level={2}>
+                {league.name}
+              </Text>
+              {mine.includes(league) && <Pill tone="good" icon="star" label="Yours" />}
+            </Row>
             <Button
               kind="link"
               label="Open"

@@ -1,6 +1,6 @@
 import { useState } from 'react';
 import { StyleSheet } from 'react-native';
-import { sayFullDate } from '@bowls/domain/common';
+import { sayDate, sayFullDate } from '@bowls/domain/common';
 import { Button, IconButton } from '../common/Button';
 import { Row } from '../common/layout';
 import { ChoiceSheet } from '../forms/SelectField';
@@ -15,7 +15,7 @@ interface Props {
 /** Moves between a league's match days, a step at a time or from a list of them all. */
 export function DateStepper({ days, date, onChange }: Props) {
   const [open, setOpen] = useState(false);
-  const say = (wanted: string) => days.find((day) => day.date === wanted)?.label ?? sayFullDate(wanted);
+  const say = (wanted: string) => days.find((day) => day.date === wanted)?.label ?? sayDate(wanted);
   const earlier = days.filter((day) => day.date < date).at(-1);
   const later = days.find((day) => day.date > date);
   const step = (label: string, icon: 'chevron-left' | 'chevron-right', day?: { date: string }) => (

@@ -6,6 +6,7 @@ import {
   type League,
   type MatchDay,
   dayFrom,
+  dayToShow,
   isStillToPlay,
   matchDays,
   sayDay,
@@ -57,7 +58,7 @@ export function FixturesView({ set, query, showsFreshness }: SetProps & { showsF
   const today = todayIn(set);
   const days = matchDays(fixturesIn(set));
   const next = days.find((day) => day.date && day.date >= today);
-  const from = dayFrom(days, date ?? today);
+  const from = date ? dayFrom(days, date) : dayToShow(days, today);
   const { playBy } = set.leagues[0];
   if (!from) return null;
 

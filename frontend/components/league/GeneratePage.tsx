@@ -12,9 +12,11 @@ import {
 import { EditorScreen } from '@/components/forms/EditorFrame';
 import { ToggleField } from '@/components/forms/fields';
 import { useEditor } from '@/hooks/editor/useEditor';
+import { appPath } from '@/lib/navigation';
 import { refusedAs } from '@/services/failure';
 import { useDivisionsService } from '@/services/divisions';
 import { useLeagueService } from '@/services/leagues';
+import { toast } from '@/store/toasts';
 import { Banner } from '../common/Banner';
 import { Button } from '../common/Button';
 import { Card } from '../common/Card';
@@ -25,7 +27,7 @@ import { WhenBox } from '../forms/WhenBox';
 import { ChoiceField, TextField, WhenField } from '../forms/fields';
 import { LeagueGate } from './LeagueGate';
 import { RoundsPreview } from './RoundsPreview';
-import { type LeagueSet, fixturesIn, toFixturesOf, underSet } from './leagueSet';
+import { type LeagueSet, fixturesIn, underSet } from './leagueSet';
 
 const CYCLES = [
   { value: 1, label: 'Once' },
@@ -67,7 +69,8 @@ export function Generate({ set }: { set: LeagueSet }) {
           ? new Error(`The ${many} have just changed. Check the new preview, then try again.`)
           : error;
       });
-      return toFixturesOf(set, sayGenerated(saved));
+      toast.good(sayGenerated(saved));
+      return () => router.dismissTo(appPath(`${set.path}?view=fixtures`));
     },
   });
   const { control } = editor;

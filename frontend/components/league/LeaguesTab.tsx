@@ -2,10 +2,12 @@ import { router } from 'expo-router';
 import { counted, sayDate } from '@bowls/domain/common';
 import { type LeagueSummary, sideWords } from '@bowls/domain/league';
 import { ProgressBar } from '@/components/common/ProgressBar';
-import { useIsAdmin } from '@/hooks/useClubs';
+import { useClubList } from '@/hooks/useClubList';
+import { useClub, useIsAdmin } from '@/hooks/useClubs';
 import { Card } from '../common/Card';
 import { Icon } from '../common/Icon';
 import { Pill } from '../common/Pill';
+import { Section } from '../common/Section';
 import { Text } from '../common/Text';
 import { Column, Row } from '../common/layout';
 import { HomeTab } from '../shell/HomeTab';
@@ -16,10 +18,21 @@ export function LeaguesTab() {
       tab="leagues"
       whenEmpty="League tables and their fixtures will appear here."
       create={{ label: 'Create a league', href: '/leagues/new' }}
+      below={({ parentAssociationId: id }) => id && <AssociationLeagues id={id} />}
     >
-      {(leagues) => grouped(leagues).map((set) => <LeagueCard key={set[0].id} leagues={set} />)}
+      {cardsOf}
     </HomeTab>
   );
+}
+
+const cardsOf = (leagues: LeagueSummary[]) =>
+  grouped(leagues).map((set) => <LeagueCard key={set[0].id} leagues={set} />);
+
+/** A club's teams play in its association's leagues, so its bowlers look for those here too. */
+function AssociationLeagues({ id }: { id: string }) {
+  const name = useClub(id)?.name;
+  const leagues = useClubList(id, 'leagues').data?.items ?? [];
+  return name && leagues.length > 0 ? <Section title={name}>{cardsOf(leagues)}</Section> : null;
 }
 
 type Grouped = [LeagueSummary, ...LeagueSummary[]];

@@ -8,6 +8,7 @@ import {
   type Scheme,
   type TypedResult,
   figuresFor,
+  fullPoints,
   pointsWarning,
   sayPoints,
   typedTotals,
@@ -56,6 +57,15 @@ function outcomesOf({ scoring }: Scheme, teams: Record<HomeOrAway, string>) {
   return Object.entries(labels).map(([value, label]) => ({ value, label }));
 }
 
+/** What a game that was not played comes to when its boxes are left empty. */
+function hintFor(outcome: Outcome, league: Scheme, teams: Record<HomeOrAway, string>) {
+  if (outcome === 'washedOut')
+    return `It counts as a draw with no shots. Leave the boxes empty for ${sayPoints(washOutPoints(league))} each.`;
+  if (outcome !== 'home' && outcome !== 'away') return undefined;
+  const winner = outcome === 'home' ? teams.away : teams.home;
+  return `Leave the boxes empty to give ${winner} ${sayPoints(fullPoints(league))} and no shots.`;
+}
+
 /** One fixture's boxes for rinks, or for shots and points, and the way to say that it was not played. */
 export function ResultFields({ name, league, ref, onDone, ...teams }: Props) {
   const { setValue } = useFormContext();
@@ -74,6 +84,7 @@ export function ResultFields({ name, league, ref, onDone, ...teams }: Props) {
   const width = useScoreBoxWidth(true);
   const outcomes = outcomesOf(league, teams);
   const said = outcomes.slice(1).find(({ value }) => value === result.outcome)?.label;
+  const hint = hintFor(result.outcome, league, teams);
   const prompt = said ?? (byRinks ? 'Not played, or no rinks?' : 'Not played?');
 
   function choose(value: string) {
@@ -138,10 +149,9 @@ export function ResultFields({ name, league, ref, onDone, ...teams }: Props) {
           </Row>
         ))
       )}
-      {result.outcome === 'washedOut' && (
+      {hint && (
         <Text variant="small" color="quiet">
-          It counts as a draw with no shots. Leave the boxes empty for {sayPoints(washOutPoints(league))}{' '}
-          each.
+          {hint}
         </Text>
       )}
       <FieldError
@@ -181,6 +191,5 @@ export function ResultFields({ name, league, ref, onDone, ...teams }: Props) {
 
 const styles = StyleSheet.create({
   end: { justifyContent: 'flex-end' },
-
   outcome: { alignSelf: 'flex-start', marginBottom: -space.sm },
 });

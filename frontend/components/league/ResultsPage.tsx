@@ -26,6 +26,7 @@ import { DateStepper } from './DateStepper';
 import { NoFixtures } from './FixturesView';
 import { LeagueGate } from './LeagueGate';
 import { ResultFields, type ResultHandle } from './ResultFields';
+import { TwoAbreast } from './TwoAbreast';
 import { type LeagueSet, fixturesIn, stepsOf, toFixturesOf, underSet } from './leagueSet';
 
 const TITLE = 'Enter results';
@@ -106,6 +107,19 @@ function Night({ set, days, day }: { set: LeagueSet; days: MatchDay[]; day: Matc
     },
   });
 
+  const cardOf = ({ league, game: { id, home, away } }: (typeof games)[number], index: number) => (
+    <Card key={id}>
+      <ResultFields
+        name={id}
+        league={league}
+        home={home}
+        away={away}
+        ref={(handle) => void (handles.current[index] = handle)}
+        onDone={() => handles.current.slice(index + 1).some((next) => next?.start())}
+      />
+    </Card>
+  );
+
   return (
     <EditorScreen editor={editor} {...underSet(set)} title={TITLE} label="Save results">
       <DateStepper
@@ -115,25 +129,20 @@ function Night({ set, days, day }: { set: LeagueSet; days: MatchDay[]; day: Matc
       />
       <ShowMore items={games} step={GAMES_AT_A_TIME} noun="games">
         {(shown) =>
-          shown.map(({ league, game: { id, home, away } }, index) => (
-            <Fragment key={id}>
-              {set.divisions && league !== shown[index - 1]?.league && (
-                <Text variant="heading" level={2}>
-                  {league.name}
-                </Text>
-              )}
-              <Card>
-                <ResultFields
-                  name={id}
-                  league={league}
-                  home={home}
-                  away={away}
-                  ref={(handle) => void (handles.current[index] = handle)}
-                  onDone={() => handles.current.slice(index + 1).some((next) => next?.start())}
-                />
-              </Card>
-            </Fragment>
-          ))
+          set.leagues.map((league) => {
+            const cards = shown.flatMap((row, index) => (row.league === league ? cardOf(row, index) : []));
+            if (cards.length === 0) return null;
+            return (
+              <Fragment key={league.id}>
+                {set.divisions && (
+                  <Text variant="heading" level={2}>
+                    {league.name}
+                  </Text>
+                )}
+                <TwoAbreast>{cards}</TwoAbreast>
+              </Fragment>
+            );
+          })
         }
       </ShowMore>
     </EditorScreen>

@@ -1,6 +1,6 @@
 import { useLocalSearchParams } from 'expo-router';
 import { StyleSheet } from 'react-native';
-import { sayFigure, todayIn } from '@bowls/domain/common';
+import { capitalised, counted, sayFigure, todayIn } from '@bowls/domain/common';
 import {
   type Fixture,
   type League,
@@ -8,11 +8,12 @@ import {
   leagueTable,
   recentForm,
   sayAdjustment,
-  sayPosition,
+  sayOrdinal,
   seasonSoFar,
   sideWords,
   tableColumns,
 } from '@bowls/domain/league';
+import { space, useTextScale } from '@/components/theme';
 import { useIsAdmin } from '@/hooks/useClubs';
 import { Card } from '../common/Card';
 import { Freshness } from '../common/Loaded';
@@ -33,7 +34,8 @@ function Team({ league, query }: LeagueProps) {
   const isAdmin = useIsAdmin(league.clubId);
   const table = leagueTable(league);
   const row = table.find((one) => one.teamId === teamId);
-  if (!row) return <Missing league={league} thing={sideWords(league).one} />;
+  const { one } = sideWords(league);
+  if (!row) return <Missing league={league} thing={one} />;
 
   const games = gamesOf(league.fixtures, teamId);
   const { coming, outstanding, settled } = seasonSoFar(games, todayIn(league));
@@ -43,16 +45,18 @@ function Team({ league, query }: LeagueProps) {
       <Freshness query={query} />
       <Card>
         <Row wrap>
-          <Figure large label="Position" value={`${sayPosition(table, row)} of ${table.length}`} />
+          <Figure
+            large
+            label={`of ${counted(table.length, one)}`}
+            value={capitalised(sayOrdinal(table, row))}
+          />
           <Figure large label="Points" value={sayFigure(row.points)} />
         </Row>
-        {[tableColumns(league).slice(0, 4), tableColumns(league).slice(4)].map((columns, index) => (
-          <Row key={index} gap="sm" wrap>
-            {columns.map(({ long, say }) => (
-              <Figure key={long} label={long} value={say(row)} />
-            ))}
-          </Row>
-        ))}
+        <Row gap="none" wrap style={styles.figures}>
+          {tableColumns(league).map(({ long, say }) => (
+            <Figure key={long} label={long} value={say(row)} />
+          ))}
+        </Row>
         {league.adjustments.map(
           (adjustment, index) =>
             adjustment.teamId === teamId && (
@@ -82,8 +86,9 @@ function Team({ league, query }: LeagueProps) {
 }
 
 function Figure({ label, value, large }: { label: string; value: string; large?: boolean }) {
+  const width = useTextScale() > 1.05 ? '50%' : '25%';
   return (
-    <Column gap="none" accessible style={styles.figure}>
+    <Column gap="none" accessible style={large ? styles.large : { width }}>
       <Text variant={large ? 'score' : 'heading'} color={large ? 'green' : 'text'} centred>
         {value}
       </Text>
@@ -117,4 +122,13 @@ function Games({
   );
 }
 
-const styles = StyleSheet.create({ figure: { flexGrow: 1 }, form: { alignItems: 'center' } });
+const styles = StyleSheet.create({
+  large: { flexGrow: 1 },
+  figures: {
+    alignItems: 'flex-start',
+    justifyContent: 'center',
+    rowGap: space.md,
+    marginHorizontal: -space.sm,
+  },
+  form: { alignItems: 'center' },
+});

@@ -39,9 +39,9 @@ export function TeamRow({ row, layout, position, form, isMine, isAdjusted, isLas
       <View role="cell" style={layout.position}>
         <Text
           variant="smallStrong"
-          color={leads ? 'onMain' : 'quiet'}
+          color={leads ? 'onMain' : layout.isTight ? 'text' : 'quiet'}
           centred
-          style={[styles.place, leads && styles.leader]}
+          style={[styles.place, layout.isTight && styles.overPlayed, leads && styles.leader]}
         >
           {position}
         </Text>
@@ -101,7 +101,9 @@ const useStyles = themed((colors) => ({
   ruled: { borderBottomWidth: 1, borderColor: colors.hairline },
   last: { borderBottomLeftRadius: radius.card, borderBottomRightRadius: radius.card },
   mine: { backgroundColor: colors.greenTint },
-  place: { minWidth: 28, padding: space.xs, borderRadius: radius.round, overflow: 'hidden' },
+  place: { minWidth: '88%', padding: space.xs, borderRadius: radius.round, overflow: 'hidden' },
+  /** Over the column of games played, a bare position would read as one of its figures. */
+  overPlayed: { backgroundColor: colors.hairline },
   leader: { backgroundColor: colors.main },
   name: {
     flexDirection: 'row',

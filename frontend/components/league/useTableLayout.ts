@@ -42,7 +42,8 @@ export function useTableLayout(table: TableRow[], columns: TableColumn[], width:
     row: [shared.row, isLine && shared.roomy],
     position: [shared.centred, { width: POSITION * scale }, isTight && shared.top],
     middle: [shared.middle, isLine && shared.across],
-    name: isLine && shared.middle,
+    // Wrapped figures are as tall as the points, which leaves the whole line above them for the name.
+    name: isLine ? shared.middle : isWrapped && { marginRight: -space.xl * scale },
     figures: [
       shared.across,
       isLine && { width: (roomyFigures + Math.max(0, spare / 2)) * scale },
@@ -50,7 +51,7 @@ export function useTableLayout(table: TableRow[], columns: TableColumn[], width:
       isWrapped && shared.wrapped,
     ],
     figure: widths.map((flex) => [shared.figure, !isWrapped && { flex }]),
-    points: [shared.centred, { minWidth: isWrapped ? 0 : POINTS * scale }],
+    points: [shared.centred, { minWidth: isWrapped ? 0 : POINTS * scale }, isWrapped && shared.bottom],
     form: [shared.centred, { width: FORM * scale }],
   };
 }
@@ -62,6 +63,7 @@ const shared = StyleSheet.create({
   roomy: { gap: space.sm, paddingHorizontal: space.md },
   centred: { alignItems: 'center', justifyContent: 'center' },
   top: { justifyContent: 'flex-start', paddingTop: space.sm },
+  bottom: { justifyContent: 'flex-end', paddingBottom: space.sm },
   middle: { flex: 1, minWidth: 0 },
   across: { flexDirection: 'row', alignItems: 'center' },
   wrapped: { flexWrap: 'wrap', columnGap: space.lg, paddingLeft: space.xs },

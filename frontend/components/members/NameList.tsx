@@ -1,7 +1,8 @@
 import { type ReactNode, useState } from 'react';
 import { View } from 'react-native';
-import { LIMITS, searchKey } from '@bowls/domain/common';
+import { LIMITS, nameKey, searchKey } from '@bowls/domain/common';
 import type { NamedMember } from '@bowls/domain/members';
+import { Button } from '../common/Button';
 import { Card } from '../common/Card';
 import { ListRow } from '../common/ListRow';
 import { Loaded, type Loading } from '../common/Loaded';
@@ -16,20 +17,29 @@ interface Props<Person> {
   whenNone: string;
   inSheet?: boolean;
   row: (person: Person) => ReactNode;
+  /** Offers what has been typed as a new name. */
+  onNew?: (name: string) => void;
 }
 
 /** Names under a search box, a few dozen at a time. */
-export function NameList<Person extends NamedMember>({ people, whenNone, inSheet, row }: Props<Person>) {
+export function NameList<Person extends NamedMember>({
+  people,
+  whenNone,
+  inSheet,
+  row,
+  onNew,
+}: Props<Person>) {
   const [typed, setTyped] = useState('');
-  if (people.length === 0) return <Text color="quiet">{whenNone}</Text>;
+  if (people.length === 0 && !onNew) return <Text color="quiet">{whenNone}</Text>;
   const words = typed.split(' ').map(searchKey);
   const found = typed
     ? people.filter(({ name }) => words.every((word) => searchKey(name).includes(word)))
     : people;
+  const newName = people.some(({ name }) => nameKey(name) === nameKey(typed)) ? '' : typed.trim();
   return (
     <>
       <TextBox
-        label="Search by name"
+        label={onNew ? 'Search, or type a new name' : 'Search by name'}
         value={typed}
         onChange={setTyped}
         inputMode="search"
@@ -39,7 +49,7 @@ export function NameList<Person extends NamedMember>({ people, whenNone, inSheet
       {/* A sheet is tall from the start, so that the box stays put while the list shrinks. */}
       <View style={{ gap: space.md, minHeight: inSheet ? 600 : 0 }}>
         {found.length === 0 ? (
-          <Text color="quiet">Nobody has that name.</Text>
+          <Text color="quiet">{typed ? 'Nobody has that name.' : whenNone}</Text>
         ) : (
           <ShowMore items={found} step={40} noun="names">
             {(shown) =>
@@ -50,6 +60,14 @@ export function NameList<Person extends NamedMember>({ people, whenNone, inSheet
               )
             }
           </ShowMore>
+        )}
+        {onNew && newName !== '' && (
+          <Button
+            kind="tinted"
+            icon="person-add"
+            label={`Add ${newName} as a new member`}
+            onPress={() => onNew(newName)}
+          />
         )}
       </View>
     </>
@@ -63,15 +81,17 @@ interface SheetProps {
   except: string[];
   whenNone: string;
   onPick: (id: string) => void;
+  onNew?: (name: string) => void;
   onClose: () => void;
 }
 
 /** Picks one member. */
-export function NameChoiceSheet({ title, query, except, whenNone, onPick, onClose }: SheetProps) {
-  function pick(id: string) {
+export function NameChoiceSheet({ title, query, except, whenNone, onPick, onNew, onClose }: SheetProps) {
+  const closing = (then: (value: string) => void) => (value: string) => {
     onClose();
-    onPick(id);
-  }
+    then(value);
+  };
+  const pick = closing(onPick);
   return (
     <Sheet title={title} onClose={onClose}>
       <Loaded query={query}>
@@ -80,6 +100,7 @@ export function NameChoiceSheet({ title, query, except, whenNone, onPick, onClos
             inSheet
             people={items.filter(({ id }) => !except.includes(id))}
             whenNone={whenNone}
+            onNew={onNew && closing(onNew)}
             row={({ id, name }) => <ListRow key={id} title={name} onPress={() => pick(id)} />}
           />
         )}

@@ -4,6 +4,7 @@ import type { League } from '@bowls/domain/league';
 import type { TeamMember } from '@bowls/domain/members';
 import { useAction } from '@/hooks/useAction';
 import { useClubTopic } from '@/hooks/useClubList';
+import { newId } from '@/lib/ids';
 import { membersQuery, teamMembersQuery, useMemberService } from '@/services/members';
 import { Button } from '../common/Button';
 import { Card } from '../common/Card';
@@ -29,6 +30,11 @@ export function TeamMembers({
   const putting = useAction((player: Omit<TeamMember, 'name'>) =>
     service.putInTeam(id, teamId, player.id, player.isCaptain),
   );
+  const isCaptain = playedBy !== 'teams';
+  const adding = useAction(async (name: string) => {
+    const member = await service.save(newId(), { name });
+    await service.putInTeam(id, teamId, member.id, isCaptain);
+  });
   const takingOut = useAction((memberId: string) => service.takeOutOfTeam(id, teamId, memberId));
   const close = () => setOpen(undefined);
   if (!players) return null;
@@ -56,15 +62,16 @@ export function TeamMembers({
         icon="person-add"
         label="Add a player"
         onPress={() => setOpen('add')}
-        busy={putting.busy || takingOut.busy}
+        busy={putting.busy || adding.busy || takingOut.busy}
       />
       {open === 'add' && (
         <NameChoiceSheet
           title="Add a player"
           query={members}
           except={players.map((player) => player.id)}
-          whenNone="Add them to the member list first, under Settings, then Members."
-          onPick={(memberId) => putting.run({ id: memberId, isCaptain: playedBy !== 'teams' })}
+          whenNone="A new name goes on the member list too."
+          onPick={(memberId) => putting.run({ id: memberId, isCaptain })}
+          onNew={adding.run}
           onClose={close}
         />
       )}

@@ -14,6 +14,7 @@ import {
 } from '@/store/reminders';
 import { toast } from '@/store/toasts';
 import { Button, IconButton } from '../common/Button';
+import { useColors } from '../theme';
 
 interface Props {
   game: Game;
@@ -23,6 +24,7 @@ interface Props {
 
 /** Sets a game's reminder, or takes it off. A game that has started has no button. */
 export function RemindButton({ game, compact }: Props) {
+  const colors = useColors();
   const isAsked = useReminders().some(({ id }) => id === game.id);
   const isOwn = useOwnGameReminders()?.some(({ id }) => id === game.id);
   const isSet = isAsked || isOwn;
@@ -33,7 +35,13 @@ export function RemindButton({ game, compact }: Props) {
   const toggle = () => (isOwn ? explainSwitch() : isAsked ? takeOff(game) : setReminder(game));
   const spoken = `${label}: ${game.title}`;
   return compact ? (
-    <IconButton icon={icon} color="green" label={spoken} onPress={toggle} />
+    <IconButton
+      icon={icon}
+      color={isSet ? 'onMain' : 'green'}
+      label={spoken}
+      onPress={toggle}
+      style={isSet && { backgroundColor: colors.main }}
+    />
   ) : (
     <Button kind={isSet ? 'tinted' : 'link'} icon={icon} label={label} aria-label={spoken} onPress={toggle} />
   );

@@ -25,8 +25,9 @@ interface Props<Tab extends keyof typeof TABS> {
   firstSteps?: ReactNode;
   /** The Create button that admins see. */
   create?: { label: string; href: Href };
-  /** Shown above the list whether or not it loads. */
+  /** Shown above and below the list whether or not it loads. */
   above?: (club: Club) => ReactNode;
+  below?: (club: Club) => ReactNode;
   /** `next` is where older items start, if the server gives this list a page at a time. */
   children: (items: ClubLists[(typeof TABS)[Tab]['list']][], club: Club, next?: string) => ReactNode;
 }
@@ -42,6 +43,7 @@ function ClubTab<Tab extends keyof typeof TABS>({
   firstSteps,
   create,
   above,
+  below,
   children,
   club,
 }: Props<Tab> & { club: Club }) {
@@ -84,6 +86,7 @@ function ClubTab<Tab extends keyof typeof TABS>({
           )
         }
       </Loaded>
+      {below?.(club)}
     </Screen>
   );
 }

@@ -238,11 +238,8 @@ export const PAGE_STYLE = css`
       flex: 3;
       font-size: 0.875rem;
     }
-    .shots {
+    .long {
       flex: 5;
-    }
-    .league tr > :nth-child(3) {
-      margin-left: 0.75rem;
     }
   }
   @media screen and (max-width: 19.9em) {
@@ -273,7 +270,7 @@ export const PAGE_STYLE = css`
   @media screen and (min-width: 48em) {
     th,
     td {
-      padding-inline: 10px;
+      padding-inline: 8px;
     }
   }
   @media screen and (min-width: 72em) {

@@ -17,8 +17,8 @@ import { FixtureLines } from './games';
 
 const teamPath = (leagueId: string, teamId: string) => `${itemPath('league', leagueId)}/teams/${teamId}`;
 
-/** On a phone the figures share a line under the name, where counts of games need less room than shots. */
-const classOf = ({ short }: TableColumn) => (short.length > 2 ? 'figure shots' : 'figure');
+/** On a phone the figures share a line under the name, where counts of games need less room than the rest. */
+const classOf = ({ short }: TableColumn) => (short.length > 1 ? 'figure long' : 'figure');
 
 interface TableProps {
   league: LeagueWithTable;
