@@ -52,7 +52,7 @@ export const toast = {
 export const dismissToast = (id: number) =>
   useToasts.setState(({ toasts }) => ({ toasts: toasts.filter((shown) => shown.id !== id) }));
 
-/** What has been confirmed on the page is not said again over the title of a sheet that opens next. */
+/** For when an earlier "Saved" would be in the way, as it is over the title of a sheet that has just opened. */
 export const dismissConfirmations = () =>
   useToasts.setState(({ toasts }) => ({
     toasts: toasts.filter(({ tone, link }) => tone !== 'good' || link),

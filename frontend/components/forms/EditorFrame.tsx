@@ -1,4 +1,4 @@
-import type { ReactNode } from 'react';
+import { type ReactNode, useEffect } from 'react';
 import { FormProvider, type UseFormReturn } from 'react-hook-form';
 import { useWindowDimensions } from 'react-native';
 import { Banner } from '@/components/common/Banner';
@@ -9,6 +9,7 @@ import type { SheetProps } from '@/components/common/SheetFrame';
 import { Row } from '@/components/common/layout';
 import { Screen, type ScreenProps } from '@/components/shell/Screen';
 import type { Editor } from '@/hooks/editor/useEditor';
+import { dismissConfirmations } from '@/store/toasts';
 
 interface EditorProps {
   editor: Editor & { form: object };
@@ -28,6 +29,8 @@ const MESSAGE_SHARE = 0.25;
 export function EditorBar({ editor, label, onSave = editor.submit, buttons }: Omit<EditorProps, 'children'>) {
   const { problem, warning } = editor;
   const maxHeight = useWindowDimensions().height * MESSAGE_SHARE;
+  // The last form's "Saved" must not stand beside this one's failure.
+  useEffect(() => void (problem && dismissConfirmations()), [problem]);
   return (
     <>
       {problem || warning ? (

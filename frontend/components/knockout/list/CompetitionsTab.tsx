@@ -14,7 +14,7 @@ export function CompetitionsTab() {
   return (
     <HomeTab
       tab="index"
-      whenEmpty="Draws and results will appear here."
+      whenEmpty="Knockout draws will appear here. Any tables are under Leagues."
 
       create={{ label: 'Create a competition', href: '/competitions/new' }}
       above={(club) => (
