@@ -1,10 +1,21 @@
+import { setImmediate as giveWay } from 'node:timers/promises';
 import type { FastifyPluginAsync } from 'fastify';
+import pLimit from 'p-limit';
 import { field, missing } from '@bowls/domain/common';
 import type { Context } from '../context';
 import { ROUTES } from '../routes';
-import { identify } from '../services/accounts/sessions';
+import { identifier } from '../services/accounts/sessions';
 import { itemSender } from './sendItem';
 import { serialise, validate } from './validate';
+
+declare module 'fastify' {
+  interface FastifyContextConfig {
+    /** Thousands may ask in the same instant, so they are let in a few at a time, between other requests. */
+    comesInCrowds?: boolean;
+  }
+}
+
+const LET_IN_A_TURN = 8;
 
 export const api: FastifyPluginAsync<{ context: Context }> = async (app, { context }) => {
   app.setValidatorCompiler(validate);
@@ -16,11 +27,15 @@ export const api: FastifyPluginAsync<{ context: Context }> = async (app, { conte
     done(null, bytes),
   );
 
+  const identify = identifier(context);
+  const letIn = pLimit(LET_IN_A_TURN);
   app.addHook('onRequest', async (request, reply) => {
     // The app accepts no answer without `bowls-api`, since a Wi-Fi sign-in page answers 200 too.
     reply.header('cache-control', 'no-store').header('bowls-api', '1');
-    if (request.routeOptions.config.public) return;
-    request.caller = await identify(context, request.headers.authorization?.replace(/^Bearer /i, '') ?? '');
+    const { config } = request.routeOptions;
+    if (config.comesInCrowds) await letIn(giveWay);
+    if (config.public) return;
+    request.caller = await identify(request.headers.authorization?.replace(/^Bearer /i, '') ?? '');
   });
 
   // The web app's catch-all would otherwise answer a mistyped API path with a page.

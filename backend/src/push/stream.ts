@@ -1,4 +1,5 @@
 import type { ServerResponse } from 'node:http';
+import { setImmediate as giveWay } from 'node:timers/promises';
 import type { Notice, PushMessage } from '@bowls/domain/notices';
 import type { Caller } from '../context';
 import type { Reader } from '../services/notices/reader';
@@ -12,12 +13,16 @@ export const frameOf = ({ event, data }: PushMessage, id?: number | string) =>
 export const noticeFrame = (data: Notice, pushOptIn: boolean) =>
   frameOf({ event: pushOptIn ? 'notice' : 'listed', data }, data.id);
 
+// Writing to thousands at once would hold up every other request.
+const WRITES_A_TURN = 250;
+
 const HEARTBEAT = Buffer.from(': still here\n\n');
 
 /** One app's open connection. */
 export class Stream {
   /** Frames wait here until all the signals of one save have been heard. */
   private static readonly outbox = new Map<Stream, Buffer[]>();
+  private static isPosting = false;
 
   /** Unset while notices are left to the catch-up that is reading them from the database. */
   reader?: Reader;
@@ -40,22 +45,27 @@ export class Stream {
   /** A save's change and notice reach a listener in one write, which is most of what a listener costs. */
   send(frame: Buffer) {
     const { outbox } = Stream;
-    if (outbox.size === 0) queueMicrotask(Stream.post);
     const frames = outbox.get(this);
     if (frames) frames.push(frame);
     else outbox.set(this, [frame]);
+    if (Stream.isPosting) return;
+    Stream.isPosting = true;
+    queueMicrotask(Stream.post);
   }
 
   /** Most listeners are owed the same frames, and share one copy of them. */
-  private static post() {
+  private static async post() {
+    let written = 0;
     let last = { frames: [] as Buffer[], bytes: Buffer.alloc(0) };
     for (const [stream, frames] of Stream.outbox) {
+      Stream.outbox.delete(stream);
       const isSame =
         frames.length === last.frames.length && frames.every((frame, at) => frame === last.frames[at]);
       if (!isSame) last = { frames, bytes: Buffer.concat(frames) };
       stream.write(last.bytes);
+      if (++written % WRITES_A_TURN === 0) await giveWay();
     }
-    Stream.outbox.clear();
+    Stream.isPosting = false;
   }
 
   private write(bytes: Buffer, sent?: () => void) {
@@ -76,8 +86,9 @@ export class Stream {
 
   /** Resolves when what was sent has left, so that a long replay goes at the reader's pace. */
   flushed() {
-    Stream.post();
-    return new Promise<void>((done) => this.write(HEARTBEAT, () => done()));
+    const bytes = Buffer.concat([...(Stream.outbox.get(this) ?? []), HEARTBEAT]);
+    Stream.outbox.delete(this);
+    return new Promise<void>((done) => this.write(bytes, () => done()));
   }
 
   /** Does not wait for a listener to take what it owes: it will ask again. */

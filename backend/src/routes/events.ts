@@ -1,7 +1,6 @@
 import * as z from 'zod';
 import { Refusal, field } from '@bowls/domain/common';
 import { noticeId, streamQuery, watchedTopics } from '@bowls/domain/notices';
-import { lastNoticeId } from '../database/notices/notices';
 import { Hub } from '../push/hub';
 import { Stream } from '../push/stream';
 import { signalAlone } from '../services/transact';
@@ -16,6 +15,7 @@ export const eventRoutes: Routes = async (api, { context }) => {
     '/events',
     {
       exposeHeadRoute: false,
+      config: { comesInCrowds: true },
       schema: {
         summary: 'Server-sent notices and changes; Last-Event-ID replays missed notices',
         querystring: streamQuery,
@@ -23,29 +23,24 @@ export const eventRoutes: Routes = async (api, { context }) => {
       },
     },
     async (request, reply) => {
-      // The hub must hear of every notice after the latest, so it has to be listening throughout.
-      const wasConnected = context.bus.connected;
-      const latest = await lastNoticeId(context.db);
-      if (!wasConnected || !context.bus.connected)
-        throw new Refusal('unavailable', 'unavailable', 'Try again in a moment.');
-      // An id that was never given out must not silence the stream until the counter reaches it.
-      const cursor = Math.min(Number(request.headers['last-event-id'] ?? latest), latest);
+      // The hub must hear of every notice from now on. If the bus is lost later, the hub ends the stream.
+      if (!context.bus.connected) throw new Refusal('unavailable', 'unavailable', 'Try again in a moment.');
+      // With no place to resume from, the catch-up brings the cursor back to the last notice saved.
+      const cursor = Number(request.headers['last-event-id'] ?? Infinity);
 
       const response = reply.hijack().raw;
       if (response.destroyed) return;
       for (const [name, value = ''] of Object.entries(reply.getHeaders())) response.setHeader(name, value);
       // Without chunked encoding, each frame is one write to each listener instead of four.
       response.removeHeader('transfer-encoding');
-      response
-        .writeHead(200, {
-          'content-type': 'text/event-stream',
-          'x-accel-buffering': 'no',
-          connection: 'close',
-        })
-        .flushHeaders();
+      response.writeHead(200, {
+        'content-type': 'text/event-stream',
+        'x-accel-buffering': 'no',
+        connection: 'close',
+      });
       const stream = new Stream(request.query.stream, request.caller, cursor, response);
       response.once('close', () => hub.remove(stream));
-      await hub.add(stream, latest);
+      await hub.add(stream);
     },
   );
 

@@ -6,7 +6,7 @@ import { MOST_REMEMBERED } from '../../src/push/recentNotices';
 import { Stream } from '../../src/push/stream';
 import { hashOf } from '../../src/services/accounts/secrets';
 import { scratchSite } from '../hosting/support/site';
-import { announceMany } from '../support/notices';
+import { announceMany, fakeResponse } from '../support/notices';
 import { newClub, startServer } from '../support/server';
 
 let url, context, hubsOwnDb;
@@ -36,14 +36,12 @@ async function catchUpWhile(member, meanwhile) {
   const hub = new Hub({ ...context, db });
   onTestFinished(() => hub.close());
 
-  let text = '';
-  const write = (bytes, sent) => ((text += bytes), sent?.());
-  const response = { write, writableLength: 0, cork() {}, uncork() {}, end() {}, destroy() {} };
+  const response = fakeResponse();
   const latest = await lastNoticeId(context.db);
   const caller = { id: member.user.id, tokenHash: hashOf(member.token) };
-  await hub.add(new Stream(undefined, caller, latest, response), latest);
-  await expect.poll(() => text).toContain('event: ready');
-  const bodies = () => [...text.matchAll(/"body":"(.*?)"/g)].map(([, body]) => body);
+  await hub.add(new Stream(undefined, caller, latest, response));
+  await expect.poll(() => response.text).toContain('event: ready');
+  const bodies = () => [...response.text.matchAll(/"body":"(.*?)"/g)].map(([, body]) => body);
   return { queries, saving, bodies };
 }
 

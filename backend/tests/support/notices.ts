@@ -12,6 +12,23 @@ export async function hear(member, lastEventId) {
   return stream;
 }
 
+/** Stands in for a stream's connection, and keeps what is written to it. */
+export const fakeResponse = () => ({
+  text: '',
+  writableLength: 0,
+  destroyed: false,
+  write(bytes, sent) {
+    this.text += bytes;
+    sent?.();
+  },
+  destroy() {
+    this.destroyed = true;
+  },
+  cork() {},
+  uncork() {},
+  end() {},
+});
+
 /** Resolves once everything saved so far has reached a member's stream, so that "nothing came" can be checked. */
 export async function settled(member, stream) {
   const marks = () => stream.events.filter((event) => event === 'read').length;

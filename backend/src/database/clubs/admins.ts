@@ -19,13 +19,14 @@ export const insertAdmin = (db: Db, clubId: string, userId: string) =>
 export const deleteAdmin = (db: Db, clubId: string, userId: string) =>
   db.deleteFrom('clubAdmins').where('clubId', '=', clubId).where('userId', '=', userId).execute();
 
-/** A query over a member's rows as an admin, without deleted clubs. */
-export const appointmentsOf = (db: Db, userId: string) =>
+/** A query over admins' rows, without deleted clubs. */
+export const appointments = (db: Db) =>
   db
     .selectFrom('clubAdmins')
     .innerJoin('clubs', 'clubs.id', 'clubAdmins.clubId')
-    .where('userId', '=', userId)
     .where('deletedAt', 'is', null);
 
 export const clubIdsRunBy = async (db: Db, userId: string) =>
-  (await appointmentsOf(db, userId).select('clubId').execute()).map(({ clubId }) => clubId);
+  (await appointments(db).where('userId', '=', userId).select('clubId').execute()).map(
+    ({ clubId }) => clubId,
+  );

@@ -1,3 +1,4 @@
+import { isAmong, precompiledRows } from '../precompiled';
 import type { Db } from '../tables';
 
 const lastNotice = (db: Db) => db.selectFrom('noticeCounter').select('last');
@@ -45,12 +46,14 @@ export function deleteOldestLifted(db: Db, userId: string, most: number) {
 export const deleteMutesLiftedBy = (db: Db, userId: string, noticeId: number) =>
   db.deleteFrom('mutes').where('userId', '=', userId).where('liftedAfter', '<=', noticeId).execute();
 
-export const mutesOf = (db: Db, userId: string) =>
+export const mutesOfAll = precompiledRows((db: Db, userIds: string[]) =>
   db
     .selectFrom('mutes')
-    .select(['targetId', 'mutedAfter', 'liftedAfter'])
-    .where('userId', '=', userId)
-    .execute();
+    .selectAll()
+    .where(isAmong(db, 'userId', userIds)),
+);
+
+export const mutesOf = (db: Db, userId: string) => mutesOfAll(db, [userId]);
 
 const inForce = (db: Db, userId: string) =>
   db.selectFrom('mutes').where('userId', '=', userId).where('liftedAfter', 'is', null);

@@ -1,6 +1,7 @@
 import { type Expression, sql } from 'kysely';
 import { isPostgres } from '../dialect';
 import { insertAll } from '../batches';
+import { precompiled } from '../precompiled';
 import type { Db, Tables } from '../tables';
 import type { FollowedTopics } from './subscriptions';
 
@@ -8,7 +9,7 @@ export type NoticeRow = Tables['notices'];
 export type PersonalWords = Omit<Tables['personalWords'], 'noticeId'>;
 
 /** A notice as one account has it. */
-export type HeardNotice = NoticeRow & { isPersonal?: true };
+export type HeardNotice = NoticeRow & { isPersonal?: true; isMarkedRead?: boolean };
 
 export const inOwnWords = (row: NoticeRow, words: Omit<PersonalWords, 'userId'> | undefined): HeardNotice =>
   words ? { ...row, body: words.body, link: words.link, isPersonal: true } : row;
@@ -35,21 +36,9 @@ export const insertPersonalWords = (db: Db, noticeId: number, words: PersonalWor
     (batch) => db.insertInto('personalWords').values(batch),
   );
 
-async function withOwnWords(db: Db, userId: string, rows: NoticeRow[]) {
-  const ids = rows.map(({ id }) => id);
-  const words = await db
-    .selectFrom('personalWords')
-    .select(['noticeId', 'body', 'link'])
-    .where('userId', '=', userId)
-    .where('noticeId', '>=', Math.min(...ids))
-    .where('noticeId', '<=', Math.max(...ids))
-    .execute();
-  const byId = new Map(words.map((row) => [row.noticeId, row]));
-  return rows.map((row) => inOwnWords(row, byId.get(row.id)));
-}
+const readCounter = precompiled((db: Db) => db.selectFrom('noticeCounter').select('last'));
 
-export const lastNoticeId = async (db: Db) =>
-  (await db.selectFrom('noticeCounter').select('last').executeTakeFirstOrThrow()).last;
+export const lastNoticeId = async (db: Db) => (await readCounter(db))?.last ?? 0;
 
 // Limits are written into the SQL, since SQLite prepares a statement again whenever one is a parameter.
 interface Range {
@@ -127,10 +116,24 @@ export async function noticesFor(
     const page = walk(db, userId, sql.val(topic), sql.val(starts.get(topic) ?? 0), upTo, order);
     return db.selectFrom(page.selectAll().limit(sql.lit(limit)).as('page')).selectAll();
   });
-  const rows = await pages
+  const page = pages
     .reduce((union, next) => union.unionAll(next))
     .orderBy('id', order)
-    .limit(sql.lit(limit))
+    .limit(sql.lit(limit));
+  // As subqueries these are one look-up for each row. For a join, PostgreSQL might read all of the member's rows.
+  const own = sql`where "noticeId" = heard.id and "userId" = ${userId}`;
+  const rows = await db
+    .selectFrom(page.as('heard'))
+    .selectAll()
+    .select([
+      sql<string | null>`(select body from "personalWords" ${own})`.as('ownBody'),
+      sql<string>`(select link from "personalWords" ${own})`.as('ownLink'),
+      sql<1 | null>`(select 1 from "noticeReads" ${own})`.as('mark'),
+    ])
+    .orderBy('id', order)
     .execute();
-  return rows.length === 0 ? rows : withOwnWords(db, userId, rows);
+  return rows.map(({ ownBody: body, ownLink: link, mark, ...row }) => ({
+    ...inOwnWords(row, body === null ? undefined : { body, link }),
+    isMarkedRead: mark === 1,
+  }));
 }

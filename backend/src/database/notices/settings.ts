@@ -1,15 +1,16 @@
+import { isAmong, precompiledRows } from '../precompiled';
 import type { Db, Flag, Tables } from '../tables';
 
 type Settings = Omit<Tables['noticeSettings'], 'userId'>;
 
 const USUAL: Settings = { readUpTo: 0, shownUpTo: 0, emailOptIn: 0, unsubscribeToken: null };
 
-/** Nothing for an account that has gone. */
-export const findSettings = (db: Db, userId: string) =>
+export const settingsOfAll = precompiledRows((db: Db, userIds: string[]) =>
   db
     .selectFrom('users')
     .leftJoin('noticeSettings', 'noticeSettings.userId', 'users.id')
     .select([
+      'users.id',
       'email',
       'emailConfirmed',
       'pushOptIn',
@@ -18,8 +19,11 @@ export const findSettings = (db: Db, userId: string) =>
       'emailOptIn',
       'unsubscribeToken',
     ])
-    .where('users.id', '=', userId)
-    .executeTakeFirst();
+    .where(isAmong(db, 'users.id', userIds)),
+);
+
+/** Nothing for an account that has gone. */
+export const findSettings = async (db: Db, userId: string) => (await settingsOfAll(db, [userId]))[0];
 
 export const saveSettings = (db: Db, userId: string, changes: Partial<Settings>) =>
   db

@@ -1,6 +1,7 @@
 import { sql } from 'kysely';
 import { clubTopic } from '@bowls/domain/notices';
-import { appointmentsOf } from '../clubs/admins';
+import { appointments } from '../clubs/admins';
+import { isAmong, precompiledRows } from '../precompiled';
 import type { Db, Tables } from '../tables';
 
 export type Subscription = Omit<Tables['subscriptions'], 'since'>;
@@ -18,8 +19,8 @@ export const deleteSubscription = (db: Db, subscription: Subscription) =>
     .where((where) => where.and(subscription))
     .execute();
 
-/** A member's follows and listens, without deleted clubs, their live events or deleted associations. */
-const subscriptions = (db: Db, userId: string) =>
+/** Follows and listens, without deleted clubs, their live events or deleted associations. */
+const subscriptions = (db: Db) =>
   db
     .selectFrom('subscriptions')
     .leftJoin('clubs', (join) =>
@@ -31,36 +32,52 @@ const subscriptions = (db: Db, userId: string) =>
     .leftJoin('items as event', 'event.id', 'targetId')
     .leftJoin('clubs as host', 'host.id', 'event.clubId')
     .select([
+      'userId',
       'subscriptions.kind',
       'targetId',
       'since',
       'association.id as parentAssociationId',
       'clubs.joinedSince',
     ])
-    .where('userId', '=', userId)
     .where('clubs.deletedAt', 'is', null)
     .where((where) => where('subscriptions.kind', '=', 'club').or('host.deletedAt', 'is', null));
 
-export const subscriptionsOf = (db: Db, userId: string) => subscriptions(db, userId).execute();
+export const subscriptionsOf = (db: Db, userId: string) =>
+  subscriptions(db).where('userId', '=', userId).execute();
 
 /** Each topic that a member hears, with the last notice from before they began to. */
 export type FollowedTopics = Map<string, number>;
 
-export async function followedTopicsOf(db: Db, userId: string): Promise<FollowedTopics> {
-  const topics: FollowedTopics = new Map();
-  const hear = (topic: string, since: number) =>
-    topics.set(topic, Math.min(since, topics.get(topic) ?? since));
-  const appointments = appointmentsOf(db, userId).select([
-    sql<string>`'admins'`.as('kind'),
-    'clubId as targetId',
-    'since',
-    sql<string | null>`null`.as('parentAssociationId'),
-    sql<number | null>`null`.as('joinedSince'),
-  ]);
-  const rows = await appointments.unionAll(subscriptions(db, userId)).execute();
-  for (const { kind, targetId, since, parentAssociationId, joinedSince } of rows) {
+const sourcesOfTopics = precompiledRows((db: Db, userIds: string[]) =>
+  appointments(db)
+    .select([
+      'userId',
+      sql<string>`'admins'`.as('kind'),
+      'clubId as targetId',
+      'since',
+      sql<string | null>`null`.as('parentAssociationId'),
+      sql<number | null>`null`.as('joinedSince'),
+    ])
+    .where(isAmong(db, 'userId', userIds))
+    .unionAll(subscriptions(db).where(isAmong(db, 'userId', userIds))),
+);
+
+/** By member, for those who hear any. */
+export async function followedTopicsOfAll(db: Db, userIds: string[]) {
+  const byMember = new Map<string, FollowedTopics>();
+  for (const { userId, kind, targetId, since, parentAssociationId, joinedSince } of await sourcesOfTopics(
+    db,
+    userIds,
+  )) {
+    const topics: FollowedTopics = byMember.get(userId) ?? new Map();
+    const hear = (topic: string, since: number) =>
+      topics.set(topic, Math.min(since, topics.get(topic) ?? since));
     hear(`${kind}:${targetId}`, since);
     if (parentAssociationId) hear(clubTopic(parentAssociationId), Math.max(since, joinedSince ?? 0));
+    byMember.set(userId, topics);
   }
-  return topics;
+  return byMember;
 }
+
+export const followedTopicsOf = async (db: Db, userId: string): Promise<FollowedTopics> =>
+  (await followedTopicsOfAll(db, [userId])).get(userId) ?? new Map();

@@ -1,7 +1,8 @@
 import type { SignedIn } from '@bowls/domain/accounts';
 import { Refusal } from '@bowls/domain/common';
 import type { Caller, Context } from '../../context';
-import { deleteSession, findSession, insertSession, touchSession } from '../../database/accounts/sessions';
+import { deleteSession, findSessions, insertSession, touchSession } from '../../database/accounts/sessions';
+import { batched } from '../../database/batched';
 import { refuseIfBlocked } from '../blocks';
 import { type Write, transact } from '../transact';
 import { profileOf } from './profile';
@@ -17,18 +18,23 @@ export async function startSession(write: Write, userId: string): Promise<Signed
   return { token, user: await profileOf(write, userId) };
 }
 
-export async function identify(context: Context, token: string): Promise<Caller> {
-  const tokenHash = hashOf(token);
-  const session = await findSession(context.db, tokenHash);
-  const now = context.now();
-  const idle = session ? now.getTime() - Date.parse(session.lastUsedAt) : Infinity;
-  if (!session || idle > IDLE_LIMIT_MS) throw new Refusal('signedOut', 'signed_out', 'Please sign in again.');
-  // The time of last use is saved once a day, which spares nearly every read a write.
-  if (idle > DAY_MS) {
-    // The member's read does not wait for this, which a full disk or a lock could hold up.
-    void touchSession(context.db, tokenHash, now.toISOString()).catch((error) => context.log.warn(error));
-  }
-  return { id: session.id, displayName: session.displayName, tokenHash };
+/** Returns a function that finds who holds a token, or refuses. */
+export function identifier(context: Context) {
+  const findSession = batched((tokenHashes) => findSessions(context.db, tokenHashes));
+  return async (token: string): Promise<Caller> => {
+    const tokenHash = hashOf(token);
+    const session = await findSession(tokenHash);
+    const now = context.now();
+    const idle = session ? now.getTime() - Date.parse(session.lastUsedAt) : Infinity;
+    if (!session || idle > IDLE_LIMIT_MS)
+      throw new Refusal('signedOut', 'signed_out', 'Please sign in again.');
+    // The time of last use is saved once a day, which spares nearly every read a write.
+    if (idle > DAY_MS) {
+      // The member's read does not wait for this, which a full disk or a lock could hold up.
+      void touchSession(context.db, tokenHash, now.toISOString()).catch((error) => context.log.warn(error));
+    }
+    return { id: session.userId, displayName: session.displayName, tokenHash };
+  };
 }
 
 export const signOut = (context: Context, caller: Caller) =>

@@ -20,7 +20,7 @@ export async function listNotices({ db }: Context, caller: Caller, from?: number
     order: 'desc',
     limit: PAGE + 1,
   });
-  return { items: await asSeenBy(db, reader, rows.slice(0, PAGE)), next: rows[PAGE]?.id.toString() };
+  return { items: asSeenBy(reader, rows.slice(0, PAGE)), next: rows[PAGE]?.id.toString() };
 }
 
 /** Newest first, and no more than can be counted. */
@@ -29,7 +29,7 @@ export async function unreadBetween(db: Db, reader: Reader, after: number, upTo:
   const range = { after: Math.max(after, reader.readUpTo), order: 'desc', limit: MOST_COUNTED } as const;
   for (let page = 0; page < PAGES_SEARCHED && unread.length < MOST_COUNTED; page++) {
     const rows = await noticesFor(db, reader.id, reader.topics, { ...range, upTo });
-    unread.push(...(await asSeenBy(db, reader, rows)).filter(({ read }) => !read));
+    unread.push(...asSeenBy(reader, rows).filter(({ read }) => !read));
     const oldest = rows[range.limit - 1];
     if (!oldest) break;
     upTo = oldest.id - 1;

@@ -1,9 +1,8 @@
 import { type Notice, clubTopic } from '@bowls/domain/notices';
-import { mutesOf } from '../../database/notices/mutes';
+import { mutesOfAll } from '../../database/notices/mutes';
 import type { HeardNotice } from '../../database/notices/notices';
-import { readsAmong } from '../../database/notices/reads';
-import { findSettings } from '../../database/notices/settings';
-import { type FollowedTopics, followedTopicsOf } from '../../database/notices/subscriptions';
+import { settingsOfAll } from '../../database/notices/settings';
+import { type FollowedTopics, followedTopicsOfAll } from '../../database/notices/subscriptions';
 import type { Db } from '../../database/tables';
 
 /** All that decides which of the stored notices are one member's, and how they are told. */
@@ -16,24 +15,33 @@ export interface Reader {
   muted: Map<string, { after: number; upTo: number }[]>;
 }
 
-export async function readerOf(db: Db, id: string): Promise<Reader> {
-  const settings = await findSettings(db, id);
-  const muted: Reader['muted'] = new Map();
-  for (const { targetId, mutedAfter, liftedAfter } of await mutesOf(db, id)) {
+const blankReader = (id: string): Reader => ({
+  id,
+  topics: new Map(),
+  pushOptIn: false,
+  readUpTo: 0,
+  muted: new Map(),
+});
+
+/** Three queries, however many members there are. Returns a function that gives each one's. */
+export async function readersOf(db: Db, ids: string[]) {
+  const readers = new Map(ids.map((id) => [id, blankReader(id)]));
+  const readerFor = (id: string) => readers.get(id) ?? blankReader(id);
+  for (const { id, pushOptIn, readUpTo } of await settingsOfAll(db, ids))
+    Object.assign(readerFor(id), { pushOptIn: pushOptIn === 1, readUpTo: readUpTo ?? 0 });
+  for (const [id, topics] of await followedTopicsOfAll(db, ids)) readerFor(id).topics = topics;
+  for (const { userId, targetId, mutedAfter, liftedAfter } of await mutesOfAll(db, ids)) {
+    const { muted } = readerFor(userId);
     // A mute in force quietens earlier notices too. Once it is lifted, they are as they were.
     const run =
       liftedAfter === null ? { after: 0, upTo: Infinity } : { after: mutedAfter, upTo: liftedAfter };
     const runs = [...(muted.get(targetId) ?? []), run];
     muted.set(targetId, runs).set(clubTopic(targetId), runs);
   }
-  return {
-    id,
-    topics: await followedTopicsOf(db, id),
-    pushOptIn: settings?.pushOptIn === 1,
-    readUpTo: settings?.readUpTo ?? 0,
-    muted,
-  };
+  return readerFor;
 }
+
+export const readerOf = async (db: Db, id: string) => (await readersOf(db, [id]))(id);
 
 /** "Only my games" is kept as a mute of this, which stands for every club notice that is not in a bowler's own terms. */
 export const OTHERS_GAMES = 'others-games';
@@ -64,9 +72,5 @@ export const noticeOf = (
 });
 
 /** A muted notice is listed as read already, so it is kept but never asks for attention. */
-export async function asSeenBy(db: Db, reader: Reader, rows: HeardNotice[]) {
-  const open = rows.filter((row) => row.id > reader.readUpTo && !isMuted(reader, row)).map(({ id }) => id);
-  const reads = await readsAmong(db, reader.id, open);
-  const unread = new Set(open.filter((id) => !reads.has(id)));
-  return rows.map((row) => noticeOf(row, !unread.has(row.id)));
-}
+export const asSeenBy = (reader: Reader, rows: HeardNotice[]) =>
+  rows.map((row) => noticeOf(row, row.isMarkedRead || row.id <= reader.readUpTo || isMuted(reader, row)));
