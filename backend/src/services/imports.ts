@@ -23,7 +23,7 @@ import { writeRows } from './fixtures/write';
 import { loadItem } from './items/readItem';
 import { loadDivisions, readDivisions } from './league/divisions';
 import { doubtOfGreens, greenUseOf } from './league/greens';
-import { oneLeague, requireLeagues, writeAcross } from './league/writeLeagues';
+import { oneLeague, requireLeagues, savedInOne, withNews, writeAcross } from './league/writeLeagues';
 
 export interface Upload extends ImportOptions {
   id: string;
@@ -102,15 +102,13 @@ const importerOfLeagues = (
   },
   async write(context, caller, { clubId, leagues }, changes, check) {
     const target = { clubId, leagueIds: leagues.map(({ id }) => id) };
+    const saves = await withNews(diffsOf(leagues, changes));
     const saved = await writeAcross(context, caller, target, async (db) => {
-      const locked = await requireLeagues(db, target);
-      check(revisionOf(locked));
-      return diffsOf(locked, changes);
+      check(revisionOf(await requireLeagues(db, target)));
+      return saves;
     });
     const [only, other] = leagues;
-    return only && !other
-      ? { ...saved, change: saved.changes[0] ?? { id: only.id, revision: only.revision } }
-      : saved;
+    return only && !other ? { ...saved, ...(await savedInOne(context.db, only.id, saved)) } : saved;
   },
 });
 

@@ -8,7 +8,9 @@ const SEASON = { cycles: 2, firstDate: '2027-05-03', agreed: '' };
 // These saves are worked out before the lock is taken, so each of two sent together begins from the same league.
 
 test('a season generated twice at once is added once, and of two sets of its results one is stale', async () => {
-  const { admin, path, read, newNotices } = await clubWithLeague(url, { teams: numberedTeams(12) });
+  const teams = numberedTeams(12);
+  const greens = teams.map((team) => ({ team, green: team }));
+  const { admin, path, read, newNotices } = await clubWithLeague(url, { teams, greens });
   const generated = await Promise.all([1, 2].map(() => admin.post(`${path}/generate`, SEASON)));
   expect(generated.map(({ added }) => added).sort()).toEqual([0, 132]);
   expect(generated[0].change.revision).toBe(generated[1].change.revision);

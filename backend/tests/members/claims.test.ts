@@ -1,3 +1,4 @@
+import { setTimeout as sleep } from 'node:timers/promises';
 import { randomUUID } from 'node:crypto';
 import { expect, onTestFinished, test } from 'vitest';
 import { clubTopic, itemTopic } from '@bowls/domain/notices';
@@ -252,6 +253,23 @@ test('slips print a working code for each member', async () => {
   const codes = pdf.text.match(/[A-Z]{4}-[A-Z]{4}-[A-Z]{4}/g);
   expect(new Set(codes).size).toBe(9);
   expect((await scene.bowler.post('/member-invitations/accept', { code: codes[0] })).name).toBe('Bowler 0');
+});
+
+test("only each member's latest three invitations are kept, and only the club's own members are invited", async () => {
+  const [scene, other] = [await clubWithDraw(url), await clubWithDraw(url)];
+  const memberIds = [await scene.idOf('Ada Thorne'), await scene.idOf('Ben Okoro')];
+  const invite = (ids) =>
+    scene.admin.send('POST', `/clubs/${scene.club.id}/member-invitations`, { memberIds: ids });
+  const codes = [];
+  for (const ids of [memberIds, memberIds, memberIds, memberIds.slice(1)]) {
+    codes.push(...(await invite(ids)).body.items.map(({ code }) => code));
+    await sleep(2);
+  }
+  expect((await invite([memberIds[0], await other.idOf('Ada Thorne')])).status).toBe(404);
+  const statuses = [];
+  for (const code of codes)
+    statuses.push((await scene.bowler.send('POST', '/member-invitations/look-up', { code })).status);
+  expect(statuses).toEqual([200, 422, 200, 200, 200, 200, 200]);
 });
 
 test('claims have limits, and go with their account', async () => {

@@ -1,17 +1,10 @@
 import { format } from 'date-fns/format';
 import { parseISO } from 'date-fns/parseISO';
 import { clubClock } from './clubClock';
+import { remembering } from './remembering';
 
-const MOST_DATES_KEPT = 2000;
-const fullDates = new Map<string, string>();
-
-/** "Sat 8 May 2027". The words are kept, since a season says each of its few dates many times. */
-export function sayFullDate(date: string) {
-  if (fullDates.size >= MOST_DATES_KEPT) fullDates.clear();
-  const words = fullDates.get(date) ?? format(parseISO(date), 'EEE d MMM yyyy');
-  fullDates.set(date, words);
-  return words;
-}
+/** "Sat 8 May 2027" */
+export const sayFullDate = remembering((date) => format(parseISO(date), 'EEE d MMM yyyy'));
 
 /** "Sat 8 May", with its year if that is not the present one. */
 export const sayDate = (date: string, now = new Date()) =>

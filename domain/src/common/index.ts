@@ -11,5 +11,6 @@ export * from './nameList';
 export { nameKey, searchKey } from './names';
 export { withoutContacts } from './pastedText';
 export * from './refusal';
+export * from './remembering';
 export * from './result';
 export * from './words';

@@ -1,4 +1,4 @@
-import { withoutContacts } from '../common';
+import { remembering, withoutContacts } from '../common';
 import type { Competition } from '../knockout';
 
 /** Ids, dates and instants, whose digits could pass for a phone number. */
@@ -27,10 +27,9 @@ export const publicText = (text: string) =>
 
 /** A copy with `publicText` applied to every text, at any depth, so that a field added later cannot be forgotten. */
 export function publicCopy<Data>(data: Data): Data {
-  // A league repeats its few names, ids and dates thousands of times.
-  const texts = new Map<string, string>();
+  const copyText = remembering(publicText);
   function copy(value: unknown): unknown {
-    if (typeof value === 'string') return texts.get(value) ?? texts.set(value, publicText(value)).get(value);
+    if (typeof value === 'string') return copyText(value);
     if (typeof value !== 'object' || value === null) return value;
     if (Array.isArray(value)) return value.map(copy);
     const fields: Record<string, unknown> = { ...value };

@@ -1,5 +1,5 @@
 import { GB } from 'chrono-node/en';
-import { remembering } from './remembering';
+import { remembering } from '@bowls/domain/common';
 
 const LONGEST = 70;
 

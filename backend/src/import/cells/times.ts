@@ -1,5 +1,5 @@
+import { remembering } from '@bowls/domain/common';
 import { parseWhole } from './dates';
-import { remembering } from './remembering';
 
 const SESSION = /^(\d[\d.:]*(?: ?[ap]m)?) ?(?:[-–]|to) ?(\d[\d.:]*) ?([ap]m)?$/;
 const ZONE = /(?:\.\d+(?=z|\+|-))?\s*(z|utc|gmt|bst|\+\d\d:?\d\d|(?<=:\d\d:\d\d(?:\.\d+)?)-\d\d:?\d\d)$/;

@@ -1,5 +1,5 @@
+import { remembering } from '@bowls/domain/common';
 import type { HomeOrAway } from '@bowls/domain/league';
-import { remembering } from './remembering';
 
 /** Ways of writing that there is nothing to say yet. */
 export const isBlank = (cell: string) => /^([-–—?.:\s]*|(vs?|versus)\.?|tb[acd]|#?n\/a|null)$/i.test(cell);
@@ -30,7 +30,7 @@ export const SCORE_WITHIN = /(?<![\d/.:-]|rinks?:? )\b\d{1,3} ?[-–—] ?\d{1,3
 
 const total = (figures: string[]) => figures.reduce((sum, figure) => sum + (parseFloat(figure) || 0), 0);
 
-export function parseScore(cell: string) {
+export const parseScore = remembering((cell) => {
   const [plain, bracketed] = SCORES.map((pattern) =>
     pattern.exec(cell.replace(/^(.*\d) ([wld])$/i, '$2 $1')),
   );
@@ -50,7 +50,7 @@ export function parseScore(cell: string) {
   return total(outer) > 0 && total(inner) > 2 * total(outer)
     ? { verdict, figures: inner, points: outer }
     : { verdict, figures: outer, points: inner };
-}
+});
 
 /** One side's "78", or "78 (12)" with its points. */
 export function parseSideScore(cell: string) {

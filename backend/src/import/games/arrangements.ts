@@ -122,10 +122,7 @@ export function arrangementReader(games: GameRow[], season: Season, timeZone: st
     const moved = game.cell('newDate') || (dateWithin(movedTo) ?? '');
     const isRearranged = /\d/.test(moved);
     if (game.isDateBorrowed) review.note('Lines with no date take the date above them.');
-    return {
-      ...whenOf(game, isRearranged ? dateOf(moved, inOrder(parseDate(moved))) : first),
-      venue: venueOf(game),
-      isRearranged,
-    };
+    const { date, time } = whenOf(game, isRearranged ? dateOf(moved, inOrder(parseDate(moved))) : first);
+    return { date, time, venue: venueOf(game), isRearranged };
   };
 }

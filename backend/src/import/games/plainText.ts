@@ -85,6 +85,7 @@ const LEAD =
 /** Those of "75 shots (5 pts)" and "5 pts (75 shots)". Points with no shots beside them must not pass for shots. */
 const UNITS = /(?<=[\d½]) ?(?:shots?\b|(?:pts?|points?)(?=\)| \(\d))/gi;
 const BRACKETED_SHOTS = /(?<=[\ue000-\uf8ff] +)\((\d{2,3} ?[-–] ?\d{2,3})\)/;
+const AT_TIME = new RegExp(`(?:\\bat )?${TIME_WITHIN.source}`, 'i');
 const FIRST_MARK = 0xe000;
 
 /** Takes the date and time out of a line. Known names are masked meanwhile, since they may hold figures or "May". */
@@ -104,7 +105,7 @@ function whenAndRest(line: string, { anyName }: TeamNames) {
   }
   // A date after "postponed" is not the one that the game stands under.
   const date = take(dateWithin(rest.split(OFF_WITHIN)[0] ?? '') ?? startsWithDay(rest));
-  const time = take(new RegExp(`(?:\\bat )?${TIME_WITHIN.source}`, 'i').exec(rest)?.[0]).replace(/^at /i, '');
+  const time = take(AT_TIME.exec(rest)?.[0]).replace(/^at /i, '');
   const unmask = (text = '') =>
     text.replace(/[\ue000-\uf8ff]/g, (mark) => masked[mark.charCodeAt(0) - FIRST_MARK] ?? '').trim();
   return { date, time, rest, unmask };

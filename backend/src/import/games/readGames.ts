@@ -1,6 +1,6 @@
+import { remembering } from '@bowls/domain/common';
 import type { Meaning } from '@bowls/domain/imports';
 import { dateWithin, isDayAlone, isMonthAlone, isWeekday, parseDate, withMonth } from '../cells/dates';
-import { remembering } from '../cells/remembering';
 import { TIME_WITHIN } from '../cells/times';
 import { SCORE_WITHIN, isFigure, statusWithin } from '../cells/words';
 import { type Place, type Review, optionsOf, questionId, sayLines } from '../review';
@@ -168,7 +168,7 @@ export async function readGames(
     const worksheet = worksheets.length > 1 ? name : undefined;
     const { games, remarks } = gamesIn(
       list,
-      rows.map((row) => ({ ...row, worksheet })),
+      rows.map((row) => ({ worksheet, ...row })),
       layouts,
       review,
     );

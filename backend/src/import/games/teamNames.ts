@@ -1,6 +1,5 @@
-import { type Side, searchKey } from '@bowls/domain/common';
+import { type Side, remembering, searchKey } from '@bowls/domain/common';
 import { teamFinder } from '@bowls/domain/league';
-import { remembering } from '../cells/remembering';
 import { VERSUS } from '../cells/words';
 
 /** "St. Mary's 'A'" and "St Marys A" have one key, as have "Hare & Hounds BC" and "Hare and Hounds". */

@@ -1,4 +1,4 @@
-import { daysBetween, sayArrangement, sayFullDate } from '@bowls/domain/common';
+import { daysBetween, groupedBy, sayArrangement, sayFullDate } from '@bowls/domain/common';
 import {
   type Fixture,
   type FixtureEdit,
@@ -86,9 +86,10 @@ export function matchLines(all: Line[], fixtures: Fixture[], review: Review): Ma
   const [timed, dated] = [new Set(fixtures.map(timedKey)), new Set(fixtures.map(meetingKey))];
   const lines = withinSeason(all, fixtures, review).map((line) => asArranged(line, dated, review));
   const closeness = (line: Line) => Number(timed.has(timedKey(line))) + Number(dated.has(meetingKey(line)));
+  const byCloseness = groupedBy(lines, closeness);
   // The surest lines choose first, so that a looser one cannot take their fixture.
   const matched = new Map(
-    lines.toSorted((a, b) => closeness(b) - closeness(a)).map((line) => [line, match(line)]),
+    [2, 1, 0].flatMap((rank) => byCloseness.get(rank) ?? []).map((line) => [line, match(line)]),
   );
 
   const firstDates = new Set(

@@ -1,8 +1,8 @@
+import { remembering } from '@bowls/domain/common';
 import { typed } from '@bowls/domain/forms';
 import type { Meaning } from '@bowls/domain/imports';
 import { type FixtureEdit, type HomeOrAway, points, shots } from '@bowls/domain/league';
 import { parseDate } from '../cells/dates';
-import { remembering } from '../cells/remembering';
 import {
   SCORE_WITHIN,
   isBlank,

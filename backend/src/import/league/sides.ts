@@ -6,12 +6,14 @@ import type { GameRow } from '../games/readGames';
 import { type TeamNames, looseKey } from '../games/teamNames';
 import { type Review, invalid, listed, optionValue, questionId } from '../review';
 
-export interface SidedGame extends GameRow {
+interface Sides {
   home: Side;
   away: Side;
   /** In a club's own list, the side that the club is. */
   own?: HomeOrAway;
 }
+
+export type SidedGame = GameRow & Sides;
 
 const STRANGER = 'none';
 
@@ -106,10 +108,10 @@ export function withSides(games: GameRow[], names: TeamNames, ownName: string | 
   // Where no line has a team of ours, the list may be ours under other names.
   const isAllStrangers = !games.some((game) => namesOf(game).some(names.find));
   const sided = games.flatMap((game): SidedGame[] => {
-    const sides = review.attempt(game, () =>
+    const sides = review.attempt(game, (): Sides | undefined =>
       game.cell('opponent') ? ofOwnList(game) : ofBothSides(game, isAllStrangers),
     );
-    return sides ? [{ ...game, ...sides }] : [];
+    return sides ? [{ home: sides.home, away: sides.away, own: sides.own, ...game }] : [];
   });
   if (strangers.length > 0) {
     const examples = listed([...new Set(strangers)].slice(0, 3));

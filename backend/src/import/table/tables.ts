@@ -1,5 +1,5 @@
+import { remembering } from '@bowls/domain/common';
 import { fingerprint } from '@bowls/domain/items';
-import { remembering } from '../cells/remembering';
 import { type Column, type ColumnTypes, guessType, isHeading, isValue } from './columns';
 import type { Row, Worksheet } from './worksheets';
 
@@ -83,7 +83,7 @@ export function findTables(types: ColumnTypes<string>, worksheets: Worksheet[]) 
         const isStacked = areUpperHeadings(above) && above.join() !== own.join();
         table = tableUnder(isStacked ? stacked(above, own) : own, name);
       } else table.rows.push(row);
-      return { ...row, table, isHeadings };
+      return { table, isHeadings, ...row };
     });
     return { name, rows: placedRows };
   });

@@ -19,7 +19,7 @@ import {
   sideWords,
 } from '@bowls/domain/league';
 import { findGroup, leagueIdsOfGroup } from '../../database/league/groups';
-import { Empty, Section, calendarLinks, dotted, pageOf } from '../parts/document';
+import { Empty, Section, calendarLinks, dotted, longSection, pageOf } from '../parts/document';
 import { FixtureLines } from '../parts/games';
 import { Day, Footnotes, Table } from '../parts/leagueParts';
 import type { Reading } from '../reading';
@@ -99,6 +99,7 @@ export async function leagueFixturesPage(reading: Reading) {
   const league = leagueFrom(table);
   const parent = leagueLink(reading, table);
   const subtitle = `${counted(league.fixtures.length, 'fixture')}, ${league.fixtures.filter(hasResult).length} with a result`;
+  const days = matchDays(league.fixtures).map((day) => <Day league={league} day={day} />);
   return pageOf(
     reading,
     {
@@ -109,12 +110,7 @@ export async function leagueFixturesPage(reading: Reading) {
       inApp: itemPath('league', league.id),
       files: pdfLink(parent.href),
     },
-    <Section title="By date">
-      {league.fixtures.length === 0 && <Empty>There are no fixtures yet.</Empty>}
-      {matchDays(league.fixtures).map((day) => (
-        <Day league={league} day={day} />
-      ))}
-    </Section>,
+    await longSection('By date', days.length > 0 ? days : [<Empty>There are no fixtures yet.</Empty>]),
   );
 }
 

@@ -1,7 +1,8 @@
-import type { ComponentChildren } from 'preact';
+import type { ComponentChildren, VNode } from 'preact';
 import { renderToString } from 'preact-render-to-string';
 import { PALETTES } from '@bowls/domain/look';
 import { joinPath, sayScanOrVisit } from '@bowls/domain/publicPages';
+import { giveWay } from '../../giveWay';
 import { qrDrawing } from '../../print/qrCode';
 import { type Content, policyFor } from '../answers';
 import { ICON } from '../look/base';
@@ -161,6 +162,16 @@ export const Section = ({ title, children }: { title: string; children: Componen
     {children}
   </section>
 );
+
+/** A section of many parts, which are rendered one at a time with other requests answered in between. */
+export async function longSection(title: string, parts: VNode[]) {
+  let html = renderToString(<h2>{title}</h2>);
+  for (const part of parts) {
+    html += renderToString(part);
+    await giveWay();
+  }
+  return <section dangerouslySetInnerHTML={{ __html: html }} />;
+}
 
 export const Empty = ({ children }: { children: ComponentChildren }) => (
   <p class="card padded quiet">{children}</p>

@@ -33,19 +33,23 @@ export async function writeFixtures(
     async (write) => {
       const settings = await settingsOf(write.db, write.item);
       const { changes = [], removed = [] } = await plan(write, settings);
-      return storeFixtures(write, settings, { changes, removed }, preface);
+      return storeFixtures(write, toSave(settings, { changes, removed }), preface);
     },
   );
   return { ...answer, change };
 }
 
+/** A change to a league's fixtures with its history and notice, none of which needs the lock. */
+export const toSave = <League extends LeagueSettings>(league: League, diff: RowChanges<Fixture>) => ({
+  league,
+  diff,
+  news: fixtureNews(diff, league),
+});
+
+export type Save<League extends LeagueSettings = LeagueSettings> = ReturnType<typeof toSave<League>>;
+
 /** Stores a change to a locked league's fixtures, and gives what is to be recorded and told. */
-export async function storeFixtures(
-  write: ItemWrite,
-  settings: LeagueSettings,
-  diff: RowChanges<Fixture>,
-  preface?: Preface,
-) {
+export async function storeFixtures(write: ItemWrite, { league, diff, news }: Save, preface?: Preface) {
   const { db, item } = write;
   const { changes, removed } = diff;
   const replaced = changes.flatMap(({ before }) => before ?? []);
@@ -62,11 +66,10 @@ export async function storeFixtures(
     ),
   );
 
-  const { history, notice } = fixtureNews(diff, settings);
   return {
     answer: { added, changed: replaced.length, removed: removed.length },
-    history,
-    notice: { ...notice, personal: await newsForTeams(write, diff, settings, preface) },
+    history: news.history,
+    notice: { ...news.notice, personal: await newsForTeams(write, diff, league, preface) },
     patch: changes.length + removed.length <= MOST_ROWS_PATCHED ? patchOf('fixtures', diff) : undefined,
   };
 }

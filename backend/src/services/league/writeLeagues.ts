@@ -19,7 +19,7 @@ import { missingItem, requireReadable } from '../../policies/items';
 import { openItem, record } from '../items/writeItem';
 import { announce } from '../notices/announce';
 import { type Write, transact } from '../transact';
-import { storeFixtures } from './writeFixtures';
+import { type Save, storeFixtures, toSave } from './writeFixtures';
 
 export type LockedLeague = ItemHead & LeagueSettings;
 
@@ -64,12 +64,20 @@ export const oneLeague = async (db: Db, caller: Caller, id: string): Promise<Tar
 /** Works out a save. It may give way to other requests. */
 type Plan = (db: Db, leagues: LockedLeague[]) => Promise<LeagueDiff[]>;
 
+/** The history of thousands of fixtures takes a while to write, so other requests are answered before and after. */
+export async function withNews(diffs: LeagueDiff[]) {
+  await giveWay();
+  const saves = diffs.map(({ league, diff }) => toSave(league, diff));
+  await giveWay();
+  return saves;
+}
+
 /** `writeFixtures` for several of a club's leagues: all of it is saved or none, with one notice. */
 export const writeAcross = (
   context: Context,
   caller: Caller,
   target: Target,
-  plan: (db: Db) => Promise<LeagueDiff[]>,
+  plan: (db: Db) => Promise<Save<LockedLeague>[]>,
 ) =>
   transact(context, async (write): Promise<SavedAcross> => {
     await requireAdmin(write.db, caller, target.clubId);
@@ -78,9 +86,9 @@ export const writeAcross = (
 
     const saved = { added: 0, changed: 0, removed: 0, changes: [] as Change[] };
     const personal: PersonalWords[] = [];
-    for (const { league, diff } of saves) {
-      const opened = await openItem(write, caller, { kind: 'league', id: league.id });
-      const outcome = await storeFixtures(opened, league, diff);
+    for (const save of saves) {
+      const opened = await openItem(write, caller, { kind: 'league', id: save.league.id });
+      const outcome = await storeFixtures(opened, save);
       for (const count of ['added', 'changed', 'removed'] as const) saved[count] += outcome.answer[count];
       personal.push(...outcome.notice.personal);
       saved.changes.push(
@@ -97,13 +105,16 @@ export const writeAcross = (
  * and done again under the lock only if one of the club's leagues has changed meanwhile.
  */
 export async function writePlanned(context: Context, caller: Caller, target: Target, plan: Plan) {
-  const planNow = async (db: Db) => plan(db, await requireLeagues(db, target));
+  const planNow = async (db: Db) => withNews(await plan(db, await requireLeagues(db, target)));
   await requireAdmin(context.db, caller, target.clubId);
   const seen = await revisionOfLeagues(context.db, target.clubId);
-  const planned = await planNow(context.db);
-  await giveWay();
+  const isCurrent = async (db: Db) => (await revisionOfLeagues(db, target.clubId)) === seen;
+  // A refusal may come of reading half before and half after another save.
+  const planned = await planNow(context.db).catch(async (error) => {
+    if (await isCurrent(context.db)) throw error;
+  });
   return writeAcross(context, caller, target, async (db) =>
-    (await revisionOfLeagues(db, target.clubId)) === seen ? planned : planNow(db),
+    planned && (await isCurrent(db)) ? planned : planNow(db),
   );
 }
 
