@@ -4,6 +4,7 @@ import {
   clubInstant,
   field,
   nameKey,
+  nameSearch,
   nextSeasonName,
   readNameList,
   sayWhen,
@@ -14,6 +15,13 @@ test('names match whatever their case, spacing, quotes or Unicode form', () => {
   expect(nameKey(' ann  & BOB ')).toBe(nameKey('Ann & Bob'));
   expect(nameKey('Sia\u0302n O’Neil')).toBe(nameKey("Siân O'Neil"));
   expect(nameKey('Rene')).not.toBe(nameKey('René'));
+});
+
+test('a search finds names that have all its words, in any order and without their accents', () => {
+  const found = (typed: string) => ['Ann Lee', 'Siân Lee', 'Ann Day'].filter(nameSearch(typed));
+  expect(found('lee  ann')).toEqual(['Ann Lee']);
+  expect(found('sian')).toEqual(['Siân Lee']);
+  expect(found(' ')).toHaveLength(3);
 });
 
 test('a pasted list loses its numbering and bullets but keeps digits that belong to a name', () => {

@@ -2,7 +2,7 @@ import 'react-native-gesture-handler/jestSetup';
 import { screen, waitFor } from '@testing-library/react-native';
 import { Linking } from 'react-native';
 import { reportOfCard } from '@/components/scorecards/cardReport';
-import { sendQueued } from '@/services/scorecards/queue';
+import { sendQueued } from '@/services/sendQueue';
 import { beginSession } from '@/store/session';
 import { loadUnsentReports, queueReport } from '@/store/unsentReports';
 import { publishedCompetition } from '../../tools/competitions';

@@ -11,7 +11,7 @@ import { api } from '@/services/api';
 import { deleteAccount } from '@/services/deleteAccount';
 import { Failure } from '@/services/failure';
 import { openByKey } from '@/services/scorecards/cards';
-import { sendQueued } from '@/services/scorecards/queue';
+import { sendQueued } from '@/services/sendQueue';
 import { archiveCard } from '@/store/archive';
 import { changeCard, loadOwnCards, startCard } from '@/store/ownCards';
 import { beginSession, endSession, useSession } from '@/store/session';

@@ -8,7 +8,7 @@ export * from './grouped';
 export * from './limits';
 export { type ColumnMeaning, entriesInRow, findNameTable } from './nameColumns';
 export * from './nameList';
-export { nameKey, searchKey } from './names';
+export { nameKey, nameSearch, searchKey } from './names';
 export { withoutContacts } from './pastedText';
 export * from './refusal';
 export * from './remembering';

@@ -16,3 +16,9 @@ export const searchKey = (name: string) =>
   nameKey(name)
     .normalize('NFD')
     .replace(/[\u0300-\u036f]/g, '');
+
+/** Gives a test for names that have all the typed words, in any order: "lee ann" finds "Ann Lee". */
+export function nameSearch(typed: string) {
+  const words = typed.split(' ').map(searchKey).filter(Boolean);
+  return (name: string) => words.every((word) => searchKey(name).includes(word));
+}

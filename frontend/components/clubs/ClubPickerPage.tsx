@@ -2,7 +2,6 @@ import { useQuery } from '@tanstack/react-query';
 import { router } from 'expo-router';
 import { useState } from 'react';
 import type { Club } from '@bowls/domain/clubs';
-import { LIMITS } from '@bowls/domain/common';
 import { chooseClub, useMyClubs } from '@/hooks/useClubs';
 import { useDebounced } from '@/hooks/useDebounced';
 import { useMe } from '@/hooks/useMe';
@@ -14,7 +13,7 @@ import { EmptyState } from '../common/EmptyState';
 import { ListRow } from '../common/ListRow';
 import { Loaded } from '../common/Loaded';
 import { Skeleton } from '../common/Skeleton';
-import { TextBox } from '../forms/TextBox';
+import { SearchBox } from '../forms/TextBox';
 import { UnsentCards } from '../scorecards/UnsentCards';
 import { BandButton } from '../shell/BandButton';
 import { Screen } from '../shell/Screen';
@@ -51,14 +50,11 @@ export function ClubPickerPage() {
       }
       footer={<Button label="Continue" disabled={!hasClub} onPress={() => router.dismissTo('/')} />}
     >
-      <TextBox
+      <SearchBox
         label="Club or association name"
         hint="You can search by town too."
         value={typed}
         onChange={setTyped}
-        inputMode="search"
-        maxLength={LIMITS.name}
-        autoCorrect={false}
       />
       {opening ? (
         <>

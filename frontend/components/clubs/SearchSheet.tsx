@@ -1,10 +1,9 @@
 import { View } from 'react-native';
-import { LIMITS } from '@bowls/domain/common';
 import { ListRow } from '../common/ListRow';
 import { Loaded, type Loading } from '../common/Loaded';
 import { Sheet } from '../common/Sheet';
 import { Text } from '../common/Text';
-import { TextBox } from '../forms/TextBox';
+import { SearchBox } from '../forms/TextBox';
 import { space } from '../theme';
 
 interface Props {
@@ -27,14 +26,7 @@ export function SearchSheet({ title, label, whenNone, typed, setTyped, query, on
   }
   return (
     <Sheet title={title} onClose={onClose}>
-      <TextBox
-        label={label}
-        value={typed}
-        onChange={setTyped}
-        inputMode="search"
-        maxLength={LIMITS.name}
-        autoCorrect={false}
-      />
+      <SearchBox label={label} value={typed} onChange={setTyped} />
       {/* Tall from the start, so that the box stays put while the list shrinks. */}
       <View style={{ minHeight: 400 }}>
         <Loaded query={query}>

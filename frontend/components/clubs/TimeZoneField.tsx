@@ -1,14 +1,9 @@
 import { useQuery } from '@tanstack/react-query';
 import { useState } from 'react';
-import type { ViewStyle } from 'react-native';
 import type { TimeZoneChoice } from '@bowls/domain/clubs';
 import { searchKey } from '@bowls/domain/common';
 import { timeZonesQuery } from '@/services/clubs';
-import { Icon } from '../common/Icon';
-import { Row } from '../common/layout';
-import { Tappable } from '../common/Tappable';
-import { Text } from '../common/Text';
-import { Labelled, useBoxStyles } from '../forms/Labelled';
+import { SelectBox } from '../forms/SelectField';
 import { SearchSheet } from './SearchSheet';
 
 const MOST_SHOWN = 30;
@@ -41,22 +36,15 @@ interface Props {
 }
 
 export function TimeZoneField({ value, onChange, error }: Props) {
-  const [open, setOpen] = useState(false);
-  const { box } = useBoxStyles();
   return (
-    <Labelled label="Time zone" hint="Games and reminders keep this clock." error={error}>
-      <Tappable
-        aria-label={`Time zone: ${placeOf(value)}`}
-        onPress={() => setOpen(true)}
-        style={[box as ViewStyle, { justifyContent: 'center' }]}
-      >
-        <Row>
-          <Text grow>{placeOf(value)}</Text>
-          <Icon name="expand-more" />
-        </Row>
-      </Tappable>
-      {open && <ZoneSheet onChange={onChange} onClose={() => setOpen(false)} />}
-    </Labelled>
+    <SelectBox
+      label="Time zone"
+      hint="Games and reminders keep this clock."
+      chosen={placeOf(value)}
+      error={error}
+    >
+      {(close) => <ZoneSheet onChange={onChange} onClose={close} />}
+    </SelectBox>
   );
 }
 

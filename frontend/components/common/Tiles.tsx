@@ -4,7 +4,7 @@ import { space, useTextScale } from '@/components/theme';
 
 const TWO_ACROSS_FROM = 1000;
 
-/** Cards, two to a row on a desktop and one on a phone. */
+/** Cards or boxes, two to a row on a desktop and one on a phone. */
 export function Tiles({ children }: { children: ReactNode }) {
   const isRoomy = useWindowDimensions().width / useTextScale() >= TWO_ACROSS_FROM;
   const width = isRoomy && Children.count(children) > 1 ? '50%' : '100%';

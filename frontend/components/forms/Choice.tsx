@@ -13,6 +13,10 @@ export interface ChoiceProps<Value> extends LabelProps {
   isList?: boolean;
 }
 
+/** The options for a table of labels by value. */
+export const optionsFrom = <Value extends string>(labels: Partial<Record<Value, string>>) =>
+  Object.entries(labels).map(([value, label]) => ({ value: value as Value, label: label as string }));
+
 /** Labels up to this long get equal widths, so that two rows of them line up. */
 const SHORT_LABEL = 7;
 const LEAST_WIDTH = 128;

@@ -1,4 +1,4 @@
-import { useState } from 'react';
+import { type ReactNode, useState } from 'react';
 import { type Control, type FieldValues, type Path, useController } from 'react-hook-form';
 import { StyleSheet } from 'react-native';
 import { Icon } from '../common/Icon';
@@ -6,7 +6,7 @@ import { Sheet } from '../common/Sheet';
 import { Tappable } from '../common/Tappable';
 import { Text } from '../common/Text';
 import { Choice, type ChoiceProps } from './Choice';
-import { Labelled, useBoxStyles } from './Labelled';
+import { type LabelProps, Labelled, useBoxStyles } from './Labelled';
 
 type SheetProps = Pick<ChoiceProps<string>, 'label' | 'options' | 'value' | 'onChange'> & {
   onClose: () => void;
@@ -25,6 +25,33 @@ export function ChoiceSheet({ onChange, onClose, ...choice }: SheetProps) {
   );
 }
 
+interface BoxProps extends LabelProps {
+  chosen: string | undefined;
+  /** The sheet that a tap opens. */
+  children: (close: () => void) => ReactNode;
+}
+
+/** A box that shows what has been chosen, and opens a sheet to choose again. */
+export function SelectBox({ chosen, children, ...labels }: BoxProps) {
+  const { box, faulty } = useBoxStyles();
+  const [open, setOpen] = useState(false);
+  return (
+    <Labelled {...labels}>
+      <Tappable
+        aria-label={`${labels.label}: ${chosen ?? 'Choose'}`}
+        onPress={() => setOpen(true)}
+        style={[box, styles.face, Boolean(labels.error) && faulty]}
+      >
+        <Text color={chosen ? 'text' : 'quiet'} grow>
+          {chosen ?? 'Choose'}
+        </Text>
+        <Icon name="expand-more" />
+      </Tappable>
+      {open && children(() => setOpen(false))}
+    </Labelled>
+  );
+}
+
 interface Props<Values extends FieldValues, Checked> extends Omit<
   ChoiceProps<string>,
   'value' | 'onChange' | 'error'
@@ -40,32 +67,20 @@ export function SelectField<Values extends FieldValues, Checked>({
   options,
   ...labels
 }: Props<Values, Checked>) {
-  const { box, faulty } = useBoxStyles();
   const { field, fieldState } = useController({ control, name });
-  const [open, setOpen] = useState(false);
   const chosen = options.find(({ value }) => value === field.value)?.label;
   return (
-    <Labelled {...labels} error={fieldState.error?.message}>
-      <Tappable
-        aria-label={`${labels.label}: ${chosen ?? 'Choose'}`}
-        onPress={() => setOpen(true)}
-        style={[box, styles.face, fieldState.invalid && faulty]}
-      >
-        <Text color={chosen ? 'text' : 'quiet'} grow>
-          {chosen ?? 'Choose'}
-        </Text>
-        <Icon name="expand-more" />
-      </Tappable>
-      {open && (
+    <SelectBox {...labels} chosen={chosen} error={fieldState.error?.message}>
+      {(close) => (
         <ChoiceSheet
           label={labels.label}
           options={options}
           value={field.value}
           onChange={field.onChange}
-          onClose={() => setOpen(false)}
+          onClose={close}
         />
       )}
-    </Labelled>
+    </SelectBox>
   );
 }
 

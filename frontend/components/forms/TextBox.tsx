@@ -1,5 +1,6 @@
 import type { Ref } from 'react';
 import { StyleSheet, TextInput, type TextInputProps } from 'react-native';
+import { LIMITS } from '@bowls/domain/common';
 import { useColors } from '../theme';
 import { type LabelProps, Labelled, useBoxStyles } from './Labelled';
 
@@ -24,5 +25,9 @@ export function TextBox({ label, hint, error, hideLabel, grow, onChange, style, 
     </Labelled>
   );
 }
+
+export const SearchBox = (props: TextBoxProps) => (
+  <TextBox inputMode="search" maxLength={LIMITS.name} autoCorrect={false} {...props} />
+);
 
 const styles = StyleSheet.create({ tall: { minHeight: 160, textAlignVertical: 'top' } });

@@ -9,6 +9,7 @@ import {
 import { Section } from '../common/Section';
 import { Text } from '../common/Text';
 import { Column } from '../common/layout';
+import { optionsFrom } from '../forms/Choice';
 import { ColumnGuess } from '../forms/ColumnGuess';
 
 interface Props {
@@ -20,10 +21,7 @@ interface Props {
 
 export function Columns({ kind, tables, chosen, onChange }: Props) {
   if (tables.length === 0) return null;
-  const options = Object.entries(COLUMN_LABELS[kind]).map(([value, label]) => ({
-    value: value as Meaning,
-    label,
-  }));
+  const options = optionsFrom<Meaning>(COLUMN_LABELS[kind]);
   return (
     <Section title="Columns">
       <Text color="quiet">This is what each column seems to hold. Tap any that is wrong.</Text>

@@ -5,11 +5,11 @@ import type { ImportedLine } from '@/services/imports';
 import { toast } from '@/store/toasts';
 import { Button } from '../common/Button';
 import { Card } from '../common/Card';
-import { ListRow } from '../common/ListRow';
 import { Text } from '../common/Text';
 import { EditorScreen } from '../forms/EditorFrame';
 import { TextField } from '../forms/fields';
 import type { ScreenProps } from '../shell/Screen';
+import { ChosenList } from './ChosenList';
 import { Columns } from './Columns';
 import { ImportedLines, type LineWords, sayEffects } from './ImportedLines';
 import { Problems } from './Problems';
@@ -107,14 +107,7 @@ export function ImportScreen<Kind extends ImportKind>({
 
   return (
     <EditorScreen key="preview" {...screen} editor={{ ...editor, isRestored: false }} {...mainAction()}>
-      <Card flush>
-        <ListRow
-          icon={fileName ? 'description' : 'content-paste'}
-          title={fileName ?? 'Pasted list'}
-          detail={sayEffects(preview)}
-          trailing={<Button kind="link" label="Change" onPress={startAgain} />}
-        />
-      </Card>
+      <ChosenList fileName={fileName} detail={sayEffects(preview)} onChange={startAgain} />
       <Questions
         questions={preview.questions}
         answers={choices.answers}

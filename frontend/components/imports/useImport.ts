@@ -1,17 +1,12 @@
-import { useRef, useState } from 'react';
-import {
-  type ImportChoices,
-  type ImportKind,
-  type Imported,
-  type Preview,
-  importForm,
-} from '@bowls/domain/imports';
+import { useState } from 'react';
+import { type ImportChoices, type ImportKind, type Imported, importForm } from '@bowls/domain/imports';
 import { useEditor } from '@/hooks/editor/useEditor';
 import { useAction } from '@/hooks/useAction';
 import { messageOf } from '@/services/failure';
-import { type ImportedLine, type Upload, pickUpload, useImportService } from '@/services/imports';
+import { pickUpload, useImportService } from '@/services/imports';
 import { confirm } from '@/store/confirm';
 import { toast } from '@/store/toasts';
+import { useReading } from './useReading';
 
 const NO_CHOICES: ImportChoices = { columns: {}, answers: {} };
 const OTHER_LIST = {
@@ -20,14 +15,6 @@ const OTHER_LIST = {
   action: 'Use another',
   cancel: 'Keep this one',
 };
-
-/** A preview, with exactly what was sent to get it. */
-interface Reading<Line> {
-  upload: Upload;
-  preview: Preview<Line>;
-  /** Left out for pasted text. */
-  fileName?: string;
-}
 
 export interface ImportTarget<Kind extends ImportKind> {
   kind: Kind;
@@ -42,18 +29,9 @@ export interface ImportTarget<Kind extends ImportKind> {
 /** Reads a pasted list or a file, reads it again at each correction, and saves what was last shown. */
 export function useImport<Kind extends ImportKind>({ id, path, season, onSaved }: ImportTarget<Kind>) {
   const service = useImportService<Kind>(path);
-  const [reading, setReading] = useState<Reading<ImportedLine[Kind]>>();
+  const { reading, setReading, read, forget } = useReading(service.preview);
   // Ahead of the reading's own while a correction is on its way. They are kept for a corrected list.
   const [choices, setChoices] = useState(NO_CHOICES);
-  const latest = useRef(0);
-
-  async function read(upload: Upload, fileName?: string) {
-    const turn = ++latest.current;
-    const preview = await service.preview(upload);
-    if (turn !== latest.current) return;
-    setReading({ upload, preview, fileName });
-    setChoices(upload.choices);
-  }
 
   const editor = useEditor({
     draftName: `import|${id}`,
@@ -88,9 +66,9 @@ export function useImport<Kind extends ImportKind>({ id, path, season, onSaved }
     const { bytes } = picked;
     const kept = picked.name === reading?.fileName ? choices : NO_CHOICES;
 
-    await form.handleSubmit(({ season: year }) =>
-      read({ bytes, season: year, choices: kept }, picked.name),
-    )();
+    await form.handleSubmit(async ({ season: year }) => {
+      if (await read({ bytes, season: year, choices: kept }, picked.name)) setChoices(kept);
+    })();
   });
 
   async function choose(part: Partial<ImportChoices>) {
@@ -109,9 +87,8 @@ export function useImport<Kind extends ImportKind>({ id, path, season, onSaved }
   async function startAgain() {
     const losesChoices = reading?.fileName !== undefined && choices !== NO_CHOICES;
     if (losesChoices && !(await confirm(OTHER_LIST))) return;
-    latest.current++;
     if (losesChoices) setChoices(NO_CHOICES);
-    setReading(undefined);
+    forget();
   }
 
   const isCorrecting = reading !== undefined && reading.upload.choices !== choices;

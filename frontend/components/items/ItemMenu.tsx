@@ -14,7 +14,6 @@ import { HOME_OF } from '../shell/tabs';
 interface Props {
   kind: ItemKind;
   item: ItemHead;
-
   /** A draft has no notices to mute, and no public page. */
   isDraft?: boolean;
   /** For admins, at the top. */

@@ -1,9 +1,8 @@
 import type { ReactNode } from 'react';
-import { View } from 'react-native';
+import { StyleSheet } from 'react-native';
 import { type Competition, byeHolders, drawLookup, sayDraw, sayWayOfPlay } from '@bowls/domain/knockout';
-import { PAGE_WIDTH, radius, space, themed, useIsWide, useTextScale } from '@/components/theme';
+import { PAGE_WIDTH, space, useIsWide, useTextScale } from '@/components/theme';
 import { Card } from '../common/Card';
-import { Icon } from '../common/Icon';
 import { Text } from '../common/Text';
 import { Column, Row } from '../common/layout';
 
@@ -11,7 +10,6 @@ const BYE_COLUMN = 200;
 
 /** Under the draw: who has a bye past the preliminary round, the notes, and how the draw was made. */
 export function AboutDraw({ competition, showsByes }: { competition: Competition; showsByes: boolean }) {
-  const styles = useStyles();
   const scale = useTextScale();
   const byeWidth = useIsWide() && competition.format === 'singles' ? BYE_COLUMN * scale : '100%';
   const lookup = drawLookup(competition);
@@ -65,29 +63,7 @@ function Note({ title, children }: { title: string; children: ReactNode }) {
   );
 }
 
-/** Nothing until the final is decided. */
-export function Champion({ competition: { status, ties, entrants } }: { competition: Competition }) {
-  const styles = useStyles();
-  if (status !== 'complete') return null;
-  const champion = entrants.find(({ id }) => id === ties.at(-1)?.winnerId);
-  return (
-    <Row style={styles.plaque}>
-      <View style={styles.medal}>
-        <Icon name={champion ? 'emoji-events' : 'block'} color="warning" size={28} />
-      </View>
-      <Column gap="none" grow>
-        <Text variant="smallStrong" color="warning">
-          {champion ? 'Champion' : 'The final was scratched'}
-        </Text>
-        <Text variant="heading">{champion?.label ?? 'No champion'}</Text>
-      </Column>
-    </Row>
-  );
-}
-
-const useStyles = themed((colors) => ({
+const styles = StyleSheet.create({
   about: { maxWidth: PAGE_WIDTH, paddingHorizontal: space.xl, paddingVertical: space.lg },
   byes: { alignItems: 'flex-start', columnGap: space.md, rowGap: space.xs },
-  plaque: { paddingHorizontal: space.xl, paddingVertical: space.md, backgroundColor: colors.warningTint },
-  medal: { padding: space.sm, borderRadius: radius.round, backgroundColor: colors.card },
-}));
+});

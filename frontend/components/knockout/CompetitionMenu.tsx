@@ -29,7 +29,6 @@ export function CompetitionMenu({ competition }: { competition: Competition }) {
     <ItemMenu
       kind="competition"
       item={competition}
-
       isDraft={isDraft}
       edits={[
         isDrawn && { icon: 'event', title: 'Dates and venues', onPress: open('/dates') },

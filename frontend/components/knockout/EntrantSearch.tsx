@@ -1,11 +1,11 @@
 import { useState } from 'react';
 import { StyleSheet, View } from 'react-native';
-import { searchKey } from '@bowls/domain/common';
+import { nameSearch, searchKey } from '@bowls/domain/common';
 import { type Competition, type Entrant, drawLookup, sayStanding } from '@bowls/domain/knockout';
 import { space } from '@/components/theme';
 import { ListRow } from '../common/ListRow';
 import { Text } from '../common/Text';
-import { TextBox } from '../forms/TextBox';
+import { SearchBox } from '../forms/TextBox';
 
 const MOST_SHOWN = 32;
 
@@ -15,15 +15,15 @@ interface Props {
   autoFocus?: boolean;
 }
 
-/** The entrants by name, each with how they stand. Words match in any order: "lee ann" finds "Ann Lee". */
+/** The entrants by name, each with how they stand. */
 export function EntrantSearch({ competition, onPick, autoFocus }: Props) {
   const [typed, setTyped] = useState('');
   const lookup = drawLookup(competition);
   const byName = competition.entrants
     .map((entrant) => ({ entrant, key: searchKey(entrant.label) }))
     .sort((a, b) => (a.key < b.key ? -1 : 1));
-  const words = typed.split(' ').map(searchKey);
-  const found = byName.filter(({ key }) => words.every((word) => key.includes(word)));
+  const matches = nameSearch(typed);
+  const found = byName.filter(({ entrant }) => matches(entrant.label));
   const remark =
     found.length === 0
       ? 'Nobody of that name is in this draw. Try part of a surname.'
@@ -32,12 +32,11 @@ export function EntrantSearch({ competition, onPick, autoFocus }: Props) {
   return (
     <>
       <View style={styles.padded}>
-        <TextBox
+        <SearchBox
           label="Search by name"
           value={typed}
           onChange={setTyped}
           autoFocus={autoFocus}
-          autoCorrect={false}
           returnKeyType="search"
           onSubmitEditing={() => found.length === 1 && found[0] && onPick(found[0].entrant)}
         />

@@ -6,9 +6,9 @@ import { Button } from '../common/Button';
 import { Card } from '../common/Card';
 import { Section } from '../common/Section';
 import { Text } from '../common/Text';
+import { Tiles } from '../common/Tiles';
 import { FieldError } from '../forms/FieldError';
 import { TextBox } from '../forms/TextBox';
-import { TwoAbreast } from './TwoAbreast';
 
 export interface GreenTeam {
   /** Its place in the form's `greens`. */
@@ -44,7 +44,7 @@ export function GreenFields({ teams }: { teams: GreenTeam[] }) {
           />
         )}
         {shown.length > 0 && (
-          <TwoAbreast>
+          <Tiles>
             {shown.map(({ key, name }) => (
               <TextBox
                 key={key}
@@ -55,7 +55,7 @@ export function GreenFields({ teams }: { teams: GreenTeam[] }) {
                 onChange={(green) => onChange({ ...greens, [key]: green })}
               />
             ))}
-          </TwoAbreast>
+          </Tiles>
         )}
         <FieldError message={fieldState.invalid ? "Keep each green's name to one plain line" : undefined} />
         {shown.length < teams.length && (

@@ -35,7 +35,6 @@ export function LeagueMenu({ league }: { league: League }) {
     <ItemMenu
       kind="league"
       item={league}
-
       edits={[
         {
           title: 'Edit league',

@@ -21,6 +21,7 @@ import { Banner } from '../common/Banner';
 import { Button } from '../common/Button';
 import { Text } from '../common/Text';
 import { Column, Row } from '../common/layout';
+import { optionsFrom } from '../forms/Choice';
 import { ChoiceSheet } from '../forms/SelectField';
 import { RinkBoxes } from './RinkBoxes';
 
@@ -45,7 +46,7 @@ const keepsFigures = (outcome: string) => ['score', 'rinks', 'postponed', 'void'
 
 function outcomesOf({ scoring }: Scheme, teams: Record<HomeOrAway, string>) {
   const usual = 'Played, or still to play';
-  const labels: Partial<Record<Outcome, string>> = {
+  return optionsFrom<Outcome>({
     ...(scoring === 'rinks' ? { rinks: usual, score: 'Totals only, or a penalty' } : { score: usual }),
     postponed: 'Postponed',
     void: 'Void',
@@ -53,8 +54,7 @@ function outcomesOf({ scoring }: Scheme, teams: Record<HomeOrAway, string>) {
     home: `Conceded by ${teams.home}`,
     away: `Conceded by ${teams.away}`,
     both: 'Conceded by both',
-  };
-  return Object.entries(labels).map(([value, label]) => ({ value, label }));
+  });
 }
 
 /** What a game that was not played comes to when its boxes are left empty. */

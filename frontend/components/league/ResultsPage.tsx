@@ -21,12 +21,12 @@ import { useLeagueService } from '@/services/leagues';
 import { Card } from '../common/Card';
 import { ShowMore } from '../common/ShowMore';
 import { Text } from '../common/Text';
+import { Tiles } from '../common/Tiles';
 import { Screen } from '../shell/Screen';
 import { DateStepper } from './DateStepper';
 import { NoFixtures } from './FixturesView';
 import { LeagueGate } from './LeagueGate';
 import { ResultFields, type ResultHandle } from './ResultFields';
-import { TwoAbreast } from './TwoAbreast';
 import { type LeagueSet, fixturesIn, stepsOf, toFixturesOf, underSet } from './leagueSet';
 
 const TITLE = 'Enter results';
@@ -139,7 +139,7 @@ function Night({ set, days, day }: { set: LeagueSet; days: MatchDay[]; day: Matc
                     {league.name}
                   </Text>
                 )}
-                <TwoAbreast>{cards}</TwoAbreast>
+                <Tiles>{cards}</Tiles>
               </Fragment>
             );
           })

@@ -1,9 +1,6 @@
-import { useRef, useState } from 'react';
-import type { Club } from '@bowls/domain/clubs';
 import { counted } from '@bowls/domain/common';
 import {
   MEMBER_COLUMNS,
-  type MemberColumn,
   type MemberListChoices,
   type MemberListPreview,
   memberListForm,
@@ -13,49 +10,33 @@ import { useAction } from '@/hooks/useAction';
 import { goBack } from '@/lib/navigation';
 import { refusedAs } from '@/services/failure';
 import { pickUpload } from '@/services/imports';
-import { type MemberUpload, useMemberService } from '@/services/members';
+import { useMemberService } from '@/services/members';
 import { toast } from '@/store/toasts';
 import { Button } from '../common/Button';
 import { Card } from '../common/Card';
-import { ListRow } from '../common/ListRow';
 import { Section } from '../common/Section';
 import { ShowMore } from '../common/ShowMore';
 import { Text } from '../common/Text';
-import { Choice } from '../forms/Choice';
+import { Choice, optionsFrom } from '../forms/Choice';
 import { ColumnGuess } from '../forms/ColumnGuess';
 import { EditorScreen } from '../forms/EditorFrame';
 import { TextField } from '../forms/fields';
-import { ClubGate } from '../shell/ClubGate';
+import { ChosenList } from '../imports/ChosenList';
+import { useReading } from '../imports/useReading';
+import { AdminGate, type AdminProps } from '../shell/ClubGate';
 
-const SCREEN = { title: 'Import members', parent: '/members' } as const;
-const OPTIONS = Object.entries(MEMBER_COLUMNS).map(([value, label]) => ({
-  value: value as MemberColumn,
-  label,
-}));
-const leave = () => goBack(SCREEN.parent);
-
-/** A preview, with exactly what was sent to get it. */
-interface Reading extends MemberUpload {
-  preview: MemberListPreview;
-  fileName?: string;
-}
+const OPTIONS = optionsFrom(MEMBER_COLUMNS);
+const leave = () => goBack('/members');
 
 export const ImportMembersPage = () => (
-  <ClubGate {...SCREEN} adminOnly>
-    {(club) => <ImportMembers key={club.id} club={club} />}
-  </ClubGate>
+  <AdminGate title="Import members" parent="/members" page={ImportMembers} />
 );
 
-function ImportMembers({ club }: { club: Club }) {
+function ImportMembers({ club, screen }: AdminProps) {
   const service = useMemberService(club.id);
-  const [reading, setReading] = useState<Reading>();
-  const latest = useRef(0);
-
-  async function read(list: Omit<Reading, 'preview'>) {
-    const turn = ++latest.current;
-    const preview = await service.preview(list);
-    if (turn === latest.current) setReading({ ...list, preview });
-  }
+  const { reading, read, forget } = useReading(service.preview);
+  const readAgain = async (choices: MemberListChoices) =>
+    reading && read({ ...reading.upload, choices }, reading.fileName);
 
   const editor = useEditor({
     draftName: `importMembers|${club.id}`,
@@ -63,11 +44,12 @@ function ImportMembers({ club }: { club: Club }) {
     stored: { text: '' },
     async save() {
       if (!reading) return undefined;
-      const list = { ...reading, choices: { ...reading.choices, skipProblems: true } };
+      const { bytes, choices } = reading.upload;
+      const list = { bytes, choices: { ...choices, skipProblems: true } };
       const { added, changed } = await service
         .importList(list, reading.preview.fingerprint)
         .catch(async (error) => {
-          if (refusedAs(error, 'preview_changed')) await read(reading);
+          if (refusedAs(error, 'preview_changed')) await readAgain(choices);
           throw error;
         });
       toast.good(
@@ -86,11 +68,10 @@ function ImportMembers({ club }: { club: Club }) {
   });
   const picking = useAction(async () => {
     const picked = await pickUpload();
-    if (picked) await read({ bytes: picked.bytes, choices: {}, fileName: picked.name });
+    if (picked) await read({ bytes: picked.bytes, choices: {} }, picked.name);
   });
-  const choosing = useAction(async (choices: MemberListChoices) => reading && read({ ...reading, choices }));
+  const choosing = useAction(readAgain);
   const busy = editor.busy || pasting.busy || picking.busy || choosing.busy;
-  const screen = { ...SCREEN, subtitle: club.name };
 
   if (!reading) {
     return (
@@ -128,23 +109,12 @@ function ImportMembers({ club }: { club: Club }) {
     toSave > 0
       ? { label: `Import ${counted(toSave, 'member')}${leftOut}` }
       : problems.length > 0
-        ? { label: 'Change the list', onSave: startAgain }
+        ? { label: 'Change the list', onSave: forget }
         : { label: 'Done', onSave: () => editor.finish(leave) };
-
-  function startAgain() {
-    latest.current++;
-    setReading(undefined);
-  }
 
   return (
     <EditorScreen key="preview" {...screen} editor={{ ...editor, busy, isRestored: false }} {...action}>
-      <Card flush>
-        <ListRow
-          icon={reading.fileName ? 'description' : 'content-paste'}
-          title={reading.fileName ?? 'Pasted list'}
-          trailing={<Button kind="link" label="Change" onPress={startAgain} />}
-        />
-      </Card>
+      <ChosenList fileName={reading.fileName} onChange={forget} />
       {tables.length > 1 && (
         <Card>
           <Choice

@@ -1,6 +1,6 @@
 import { type ReactNode, useState } from 'react';
 import { View } from 'react-native';
-import { LIMITS, nameKey, searchKey } from '@bowls/domain/common';
+import { nameKey, nameSearch } from '@bowls/domain/common';
 import type { NamedMember } from '@bowls/domain/members';
 import { Button } from '../common/Button';
 import { Card } from '../common/Card';
@@ -9,7 +9,7 @@ import { Loaded, type Loading } from '../common/Loaded';
 import { Sheet } from '../common/Sheet';
 import { ShowMore } from '../common/ShowMore';
 import { Text } from '../common/Text';
-import { TextBox } from '../forms/TextBox';
+import { SearchBox } from '../forms/TextBox';
 import { space } from '../theme';
 
 interface Props<Person> {
@@ -31,20 +31,15 @@ export function NameList<Person extends NamedMember>({
 }: Props<Person>) {
   const [typed, setTyped] = useState('');
   if (people.length === 0 && !onNew) return <Text color="quiet">{whenNone}</Text>;
-  const words = typed.split(' ').map(searchKey);
-  const found = typed
-    ? people.filter(({ name }) => words.every((word) => searchKey(name).includes(word)))
-    : people;
+  const matches = nameSearch(typed);
+  const found = people.filter(({ name }) => matches(name));
   const newName = people.some(({ name }) => nameKey(name) === nameKey(typed)) ? '' : typed.trim();
   return (
     <>
-      <TextBox
+      <SearchBox
         label={onNew ? 'Search, or type a new name' : 'Search by name'}
         value={typed}
         onChange={setTyped}
-        inputMode="search"
-        maxLength={LIMITS.name}
-        autoCorrect={false}
       />
       {/* A sheet is tall from the start, so that the box stays put while the list shrinks. */}
       <View style={{ gap: space.md, minHeight: inSheet ? 600 : 0 }}>

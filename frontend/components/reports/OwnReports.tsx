@@ -3,7 +3,7 @@ import type { ReactNode } from 'react';
 import { type OwnReport, sayOwnStanding } from '@bowls/domain/reports';
 import { useAction } from '@/hooks/useAction';
 import { useOwnReportService } from '@/services/reports';
-import { useAttempts } from '@/services/scorecards/queue';
+import { useAttempts } from '@/services/sendQueue';
 import { useUserId } from '@/store/session';
 import { toast } from '@/store/toasts';
 import { type UnsentReport, discardReport } from '@/store/unsentReports';

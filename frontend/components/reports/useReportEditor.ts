@@ -14,7 +14,7 @@ import { useEditor } from '@/hooks/editor/useEditor';
 import { newId } from '@/lib/ids';
 import { goBack } from '@/lib/navigation';
 import { useToDoService } from '@/services/reports';
-import { sendQueued } from '@/services/scorecards/queue';
+import { sendQueued } from '@/services/sendQueue';
 import { useUserId } from '@/store/session';
 import { toast } from '@/store/toasts';
 import { queueReport } from '@/store/unsentReports';

@@ -12,7 +12,6 @@ export function useToDo(clubId: string) {
   const client = useQueryClient();
   const inFront = useClubTopic(clubId);
   const options = toDoQuery(clubId);
-
   usePushMessages(({ event, data }) => {
     if (inFront && event === 'list' && data.clubId === clubId && SOURCES.includes(data.list))
       void fetchAfresh(client, options.queryKey);

@@ -2,7 +2,7 @@ import { useIsFocused } from '@react-navigation/native';
 import { useQuery } from '@tanstack/react-query';
 import { useDeferredValue, useState } from 'react';
 import { FlatList } from 'react-native';
-import { LIMITS, counted } from '@bowls/domain/common';
+import { counted } from '@bowls/domain/common';
 import { type CardSummary, cardFinder } from '@bowls/domain/scorecards';
 import { useAction } from '@/hooks/useAction';
 import { archiveQuery } from '@/services/scorecards/cards';
@@ -15,7 +15,7 @@ import { Column } from '../common/layout';
 import { NotLoaded } from '../common/Loaded';
 import { Skeleton } from '../common/Skeleton';
 import { Text } from '../common/Text';
-import { TextBox } from '../forms/TextBox';
+import { SearchBox } from '../forms/TextBox';
 import { Screen, usePageStyle } from '../shell/Screen';
 import { CardTile } from './CardTile';
 import { KeySheet } from './KeySheet';
@@ -79,15 +79,12 @@ export function ArchivePage() {
         ListEmptyComponent={nothingFound()}
         ListHeaderComponent={
           <Column gap="xs">
-            <TextBox
+            <SearchBox
               label="Search"
               placeholder="Key, date, competition or name"
               value={typed}
               onChange={setTyped}
-              inputMode="search"
               autoCapitalize="none"
-              autoCorrect={false}
-              maxLength={LIMITS.name}
             />
             <Text variant="small" color="quiet" aria-live="polite">
               {found?.length ? counted(found.length, 'card') : ''}

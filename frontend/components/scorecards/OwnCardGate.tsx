@@ -3,7 +3,7 @@ import { router, useFocusEffect, useLocalSearchParams } from 'expo-router';
 import type { ReactNode } from 'react';
 import { cardPath } from '@bowls/domain/scorecards';
 import { sentKeyQuery } from '@/services/scorecards/cards';
-import { useAttempts } from '@/services/scorecards/queue';
+import { useAttempts } from '@/services/sendQueue';
 import { type OwnCard, useOwnCards } from '@/store/ownCards';
 import { useUserId } from '@/store/session';
 import { Button } from '../common/Button';

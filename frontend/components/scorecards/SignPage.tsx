@@ -6,7 +6,7 @@ import { counted } from '@bowls/domain/common';
 import { cardTotals, sayCardResult, shotsBySide, signature } from '@bowls/domain/scorecards';
 import { useClub } from '@/hooks/useClubs';
 import { newId } from '@/lib/ids';
-import { sendQueued } from '@/services/scorecards/queue';
+import { sendQueued } from '@/services/sendQueue';
 import { confirm } from '@/store/confirm';
 import { type OwnCard, changeCard } from '@/store/ownCards';
 import { useUserId } from '@/store/session';

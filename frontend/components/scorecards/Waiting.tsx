@@ -2,7 +2,7 @@ import { router } from 'expo-router';
 import { UNSIGNED } from '@bowls/domain/scorecards';
 import { useAction } from '@/hooks/useAction';
 import { useIsOnline } from '@/hooks/useIsOnline';
-import { sendQueued, useAttempts } from '@/services/scorecards/queue';
+import { sendQueued, useAttempts } from '@/services/sendQueue';
 import { confirm } from '@/store/confirm';
 import { type OwnCard, changeCard } from '@/store/ownCards';
 import { useUserId } from '@/store/session';

@@ -3,6 +3,7 @@ import { type PropsWithChildren, useEffect, useState } from 'react';
 import { View } from 'react-native';
 import { useForgetAdminCopies, useLiveCache } from '@/hooks/useLiveCache';
 import { PushContext } from '@/hooks/usePush';
+import { useSendQueue } from '@/hooks/useSendQueue';
 import { useServiceWorker } from '@/lib/serviceWorker';
 import { keepCopies } from '@/services/keptCopies';
 import { streamChannel } from '@/services/push/streamChannel';
@@ -11,7 +12,6 @@ import { restoreRemembered } from '@/store/remembered';
 import type { Session } from '@/store/session';
 import { useOwnGamesSync } from '../members/useOwnGamesSync';
 import { useNoticeAlerts } from '../notices/useNoticeAlerts';
-import { useCardQueue } from '../scorecards/useCardQueue';
 import { useReminderAlerts } from '../reminders/useReminderAlerts';
 import { useIsWide } from '../theme';
 import { Sidebar } from './Sidebar';
@@ -43,7 +43,7 @@ function Screens({ children }: PropsWithChildren) {
   useForgetAdminCopies();
   useNoticeAlerts();
   useServiceWorker();
-  useCardQueue();
+  useSendQueue();
   useReminderAlerts();
   useOwnGamesSync();
   return (

@@ -21,8 +21,6 @@ interface Props<Tab extends keyof typeof TABS> {
   tab: Tab;
   /** One sentence under the empty state's title. */
   whenEmpty: string;
-  /** What admins see above the empty state. */
-  firstSteps?: ReactNode;
   /** The Create button that admins see. */
   create?: { label: string; href: Href };
   /** Shown above and below the list whether or not it loads. */
@@ -40,7 +38,6 @@ export function HomeTab<Tab extends keyof typeof TABS>(props: Props<Tab>) {
 function ClubTab<Tab extends keyof typeof TABS>({
   tab,
   whenEmpty,
-  firstSteps,
   create,
   above,
   below,
@@ -79,10 +76,7 @@ function ClubTab<Tab extends keyof typeof TABS>({
           items.length > 0 ? (
             children(items, club, next)
           ) : (
-            <>
-              {isAdmin && firstSteps}
-              <EmptyState icon={icon} title="Your club has nothing published yet" message={whenEmpty} />
-            </>
+            <EmptyState icon={icon} title="Your club has nothing published yet" message={whenEmpty} />
           )
         }
       </Loaded>

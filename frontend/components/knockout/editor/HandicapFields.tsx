@@ -8,6 +8,7 @@ import { Card } from '@/components/common/Card';
 import { ShowMore } from '@/components/common/ShowMore';
 import { Text } from '@/components/common/Text';
 import { Column, Row } from '@/components/common/layout';
+import { optionsFrom } from '@/components/forms/Choice';
 import { FieldError } from '@/components/forms/FieldError';
 import { useScoreBoxWidth } from '@/components/forms/ScoreBox';
 import { TextBox } from '@/components/forms/TextBox';
@@ -16,10 +17,7 @@ import { useMemberHandicaps } from '@/components/members/useMembers';
 import { toast } from '@/store/toasts';
 import { type CompetitionValues, drawsPartners, figureFault, figuresOf } from './competitionForm';
 
-const RULES = [
-  { value: 'none', label: 'No handicaps' },
-  ...Object.entries(HANDICAP_RULES).map(([value, label]) => ({ value, label })),
-];
+const RULES = optionsFrom({ none: 'No handicaps', ...HANDICAP_RULES });
 const EXAMPLES = {
   none: 'A handicap is a start on the scoreboard.',
   own: 'Handicaps of −6 and +3 start at −6 to 3.',

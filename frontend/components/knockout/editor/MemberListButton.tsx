@@ -7,7 +7,6 @@ type Props = Omit<ComponentProps<typeof MemberPickerSheet>, 'onClose'> & { label
 /** Adds names to a list by ticking them off the club's member list. */
 export function MemberListButton({ label, ...picker }: Props) {
   const [isOpen, setIsOpen] = useState(false);
-
   return (
     <>
       <Button kind="link" icon="checklist" label={label} onPress={() => setIsOpen(true)} />

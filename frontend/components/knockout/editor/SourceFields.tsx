@@ -7,7 +7,7 @@ import { Card } from '@/components/common/Card';
 import { Labelled } from '@/components/forms/Labelled';
 import { EarlierListSheet } from './EarlierListSheet';
 import { type Offer, QualifiersSheet } from './QualifiersSheet';
-import { SectionsSheet } from './SectionsSheet';
+import { TablesSheet } from './TablesSheet';
 import { type CompetitionValues, figuresIn } from './competitionForm';
 import { mayReplaceTyping } from './replaceTyping';
 
@@ -71,7 +71,7 @@ export function SourceFields({ clubId, values }: { clubId: string; values: Compe
           onClose={close}
         />
       )}
-      {picking === 'tables' && <SectionsSheet clubId={clubId} onPick={show} onClose={close} />}
+      {picking === 'tables' && <TablesSheet clubId={clubId} onPick={show} onClose={close} />}
       {offered && (
         <QualifiersSheet
           offer={offered.offer}

@@ -4,7 +4,7 @@ import { usePushMessages } from '@/hooks/usePush';
 import { onSignalOrFocus } from '@/services/queryClient';
 import { refreshOwnGames } from '@/services/reports';
 import { refreshCardLists } from '@/services/scorecards/cards';
-import { onAttempt, sendQueued } from '@/services/scorecards/queue';
+import { onAttempt, sendQueued } from '@/services/sendQueue';
 import { useOwnCards } from '@/store/ownCards';
 import { useUserId } from '@/store/session';
 import { useUnsentReports } from '@/store/unsentReports';
@@ -13,7 +13,7 @@ const FIRST_RETRY_MS = 5000;
 const LONGEST_RETRY_MS = 120_000;
 
 /** Reads the account's cards and reports, and sends those that are queued whenever there is a new chance to. */
-export function useCardQueue() {
+export function useSendQueue() {
   const userId = useUserId();
   const client = useQueryClient();
   const cards = useOwnCards()?.filter(({ status }) => status === 'queued') ?? [];

@@ -12,9 +12,9 @@ import {
   loadUnsentReports,
   markReportRefused,
 } from '@/store/unsentReports';
-import { isFinalRefusal, messageOf, refusedAs } from '../failure';
-import { sendReport } from '../reports';
-import { sendCard } from './cards';
+import { isFinalRefusal, messageOf, refusedAs } from './failure';
+import { sendReport } from './reports';
+import { sendCard } from './scorecards/cards';
 
 interface Attempt {
   busy?: boolean;

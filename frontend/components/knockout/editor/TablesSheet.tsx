@@ -2,7 +2,7 @@ import { useState } from 'react';
 import { LIMITS, counted, field } from '@bowls/domain/common';
 import { typed } from '@bowls/domain/forms';
 import { MOST_SECTIONS, tableQualifiers } from '@bowls/domain/knockout';
-import { leagueTitle } from '@bowls/domain/league';
+import { isStillToPlay, leagueTitle } from '@bowls/domain/league';
 import { Button } from '@/components/common/Button';
 import { EmptyState } from '@/components/common/EmptyState';
 import { Loaded } from '@/components/common/Loaded';
@@ -23,7 +23,7 @@ interface Props {
 }
 
 /** Which leagues are the sections, and how many go through from each. */
-export function SectionsSheet({ clubId, onPick, onClose }: Props) {
+export function TablesSheet({ clubId, onPick, onClose }: Props) {
   const service = useCompetitionService();
   const query = useClubList(clubId, 'leagues');
   const [ids, setIds] = useState<string[]>([]);
@@ -33,9 +33,7 @@ export function SectionsSheet({ clubId, onPick, onClose }: Props) {
   const pick = useAction(async (places: number) => {
     if (ids.length > MOST_SECTIONS) throw new Error(`Choose at most ${MOST_SECTIONS} tables.`);
     const leagues = await Promise.all(ids.map(service.fetchLeague));
-    const toPlay = leagues
-      .flatMap(({ fixtures }) => fixtures)
-      .filter(({ status }) => status === 'scheduled' || status === 'postponed');
+    const toPlay = leagues.flatMap(({ fixtures }) => fixtures).filter(isStillToPlay);
     onPick({
       source: { kind: 'tables', itemIds: ids, top: places, qualifiers: tableQualifiers(leagues, places) },
       headings: Object.fromEntries(leagues.map(({ id, name }) => [id, name])),
