@@ -10,6 +10,7 @@ export const looseKey = (name: string) =>
   );
 
 const MOST_CUTS = 3;
+const BETWEEN_NAMES = new RegExp(`${VERSUS.source}|\\s[-–—]\\s`, 'gi');
 
 const escaped = (name: string) =>
   name
@@ -35,12 +36,10 @@ export function teamNames(teams: Side[]) {
   /** The two names in "Oak v Elm". A dash parts them only where a team stands beside it. */
   const split = remembering((cell) => {
     if (find(cell)) return undefined;
-    const cuts = [...cell.matchAll(new RegExp(`${VERSUS.source}|\\s[-–—]\\s`, 'gi'))]
-      .slice(0, MOST_CUTS)
-      .map(({ 0: mark, index }) => {
-        const names = [cell.slice(0, index).trim(), cell.slice(index + mark.length).trim()] as const;
-        return { names, weight: 2 * names.filter(find).length + Number(VERSUS.test(mark)) };
-      });
+    const cuts = [...cell.matchAll(BETWEEN_NAMES)].slice(0, MOST_CUTS).map(({ 0: mark, index }) => {
+      const names = [cell.slice(0, index).trim(), cell.slice(index + mark.length).trim()] as const;
+      return { names, weight: 2 * names.filter(find).length + Number(VERSUS.test(mark)) };
+    });
     return cuts.filter(({ weight }) => weight > 0).sort((a, b) => b.weight - a.weight)[0]?.names;
   });
 

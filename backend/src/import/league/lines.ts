@@ -66,11 +66,13 @@ export async function readLines(
     leagues[0]?.timeZone ?? 'UTC',
     review,
   );
+  const isAnyBorrowed = inFileOrder.some(({ isDateBorrowed }) => isDateBorrowed);
   const busy = new Set<string>();
 
   function whenAndWhere(game: SidedGame) {
     if (TO_BE_ARRANGED.test(game.dateText)) return { date: null, venue: venueOf(game), isRearranged: false };
     const arrangement = readArrangement(game);
+    if (!isAnyBorrowed) return arrangement;
     const engagements = [game.home, game.away].map(
       ({ id }) => `${arrangement.date} ${arrangement.time} ${id}`,
     );
