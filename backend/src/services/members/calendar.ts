@@ -4,7 +4,7 @@ import { calendarText } from '../../calendar/feed';
 import type { Caller, Context } from '../../context';
 import { deleteFeed, findFeed, saveFeed } from '../../database/members/calendarFeeds';
 import { newSecret } from '../accounts/secrets';
-import { snapshot, transact } from '../transact';
+import { transact } from '../transact';
 import { gamesOf } from './games';
 
 export const feedPath = (token: string) => `/api/calendars/${token}.ics`;
@@ -27,7 +27,7 @@ export async function readFeed(context: Context, token: string, site: string) {
   const feed = await findFeed(context.db, token);
   if (!feed) throw missing('calendar');
   const now = context.now();
-  const games = await snapshot(context, (db) => gamesOf(db, feed.userId, now));
+  const games = await gamesOf(context, feed.userId);
   return calendarText({
     name: 'My bowls games',
     site,

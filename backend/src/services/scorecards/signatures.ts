@@ -1,5 +1,6 @@
 import { brokenRule } from '@bowls/domain/common';
 import type { Signatures } from '@bowls/domain/scorecards';
+import { giveWay } from '../../giveWay';
 
 const MOST_PIXELS = 1_000_000;
 const FIRST_CHUNK = 8;
@@ -18,6 +19,7 @@ function isSafeToUnpack(png: Buffer) {
 
 async function isPng(bytes: Buffer) {
   const { PNG } = await import('pngjs');
+  await giveWay();
   try {
     return isSafeToUnpack(bytes) && PNG.sync.read(bytes).width > 0;
   } catch {
