@@ -3,7 +3,7 @@ import DataLoader from 'dataloader';
 // All who wait for a batch go on in one turn of the event loop, which must stay short.
 const MOST_KEYS = 50;
 // While one batch is with the database the next gathers for this long, so that a crowd cannot fill the pool.
-const GATHER_WHILE_BUSY_MS = 2;
+const GATHER_WHILE_BUSY_MS = 1;
 
 /**
  * Lets the requests that arrive together, or within `gatherMs`, share one look-up. Nothing is remembered, and a
@@ -11,6 +11,7 @@ const GATHER_WHILE_BUSY_MS = 2;
  */
 export function batched<Found>(lookUp: (keys: string[]) => Promise<Map<string, Found>>, gatherMs = 0) {
   let running = 0;
+  let endOfTurn: NodeJS.Immediate | undefined;
 
   async function lookUpAll(keys: readonly string[]) {
     running++;
@@ -21,7 +22,12 @@ export function batched<Found>(lookUp: (keys: string[]) => Promise<Map<string, F
   function batchScheduleFn(begin: () => void) {
     const waitMs = Math.max(gatherMs, running > 0 ? GATHER_WHILE_BUSY_MS : 0);
     if (waitMs > 0) setTimeout(begin, waitMs);
-    else setImmediate(begin);
+    else if (endOfTurn) setImmediate(begin);
+    else {
+      // A turn's first request goes at once, or a lone member would wait behind the next part of any long work.
+      endOfTurn = setImmediate(() => (endOfTurn = undefined));
+      queueMicrotask(begin);
+    }
   }
 
   const loader = new DataLoader(lookUpAll, { cache: false, maxBatchSize: MOST_KEYS, batchScheduleFn });

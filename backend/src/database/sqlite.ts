@@ -53,7 +53,8 @@ export function openSqlite(path: string, journal: 'wal' | 'delete' = 'wal', time
   function prepare(text: string) {
     const statement = statements.memo(text);
     // SQLite would go on writing to a deleted or replaced file, and every result saved there would be lost.
-    if (!statement.readonly && inodeAtPath() !== opened) {
+    // A transaction that writes is checked once, by its `begin immediate`.
+    if (!statement.readonly && !file.inTransaction && inodeAtPath() !== opened) {
       throw new Database.SqliteError(`${path} has been deleted or replaced`, 'SQLITE_READONLY_DBMOVED');
     }
     return statement;

@@ -24,6 +24,7 @@ export class Watchers {
     for (const topic of added) this.recent.get(topic)?.forEach((frame) => stream.send(frame));
     const prefix = itemTopic('');
     const ids = added.filter((topic) => topic.startsWith(prefix)).map((topic) => topic.slice(prefix.length));
+    if (ids.length === 0) return;
     for (const data of await revisionsOf(db, ids)) stream.send(frameOf({ event: 'change', data }));
   }
 

@@ -1,5 +1,6 @@
 import { sql } from 'kysely';
 import type { Club, ClubSearchTerms } from '@bowls/domain/clubs';
+import { precompiled } from '../precompiled';
 import type { Db, Tables } from '../tables';
 
 const SEARCH_RESULTS = 50;
@@ -96,7 +97,7 @@ export async function insertClub(db: Db, club: Tables['clubs']) {
 }
 
 /** The club, and whether this member is one of its admins. */
-export const findClubForUser = (db: Db, clubId: string, userId: string) =>
+export const findClubForUser = precompiled((db: Db, clubId: string, userId: string) =>
   db
     .selectFrom('clubs')
     .leftJoin('clubAdmins', (join) =>
@@ -104,8 +105,8 @@ export const findClubForUser = (db: Db, clubId: string, userId: string) =>
     )
     .select(['clubs.id', 'clubs.name', 'clubs.timeZone', 'clubAdmins.userId as adminId'])
     .where('clubs.id', '=', clubId)
-    .where('clubs.deletedAt', 'is', null)
-    .executeTakeFirst();
+    .where('clubs.deletedAt', 'is', null),
+);
 
 export const followersOf = (db: Db, clubId: string) =>
   db

@@ -1,5 +1,7 @@
+import { sql } from 'kysely';
 import { LIMITS } from '@bowls/domain/common';
 import { insertAll } from '../batches';
+import { precompiled } from '../precompiled';
 import type { Db, Tables } from '../tables';
 
 type NewLine = Omit<Tables['history'], 'charactersSoFar'>;
@@ -9,17 +11,19 @@ export const charactersIn = ({ summary, was }: Pick<NewLine, 'summary' | 'was'>)
 
 const linesOf = (db: Db, itemId: string) => db.selectFrom('history').where('itemId', '=', itemId);
 
+const lastLineOf = precompiled((db: Db, itemId: string) =>
+  linesOf(db, itemId)
+    .select('charactersSoFar')
+    .orderBy('revision', 'desc')
+    .orderBy('line', 'desc')
+    .limit(sql.lit(1)),
+);
+
 /** Adds the lines of one save, under its item's lock. Past the limit, the oldest saves make way. */
 export async function insertHistory(db: Db, lines: NewLine[]) {
   const itemId = lines[0]?.itemId;
   if (!itemId) return;
-  const last = await linesOf(db, itemId)
-    .select('charactersSoFar')
-    .orderBy('revision', 'desc')
-    .orderBy('line', 'desc')
-    .limit(1)
-    .executeTakeFirst();
-  let total = last?.charactersSoFar ?? 0;
+  let total = (await lastLineOf(db, itemId))?.charactersSoFar ?? 0;
   const rows = lines.map((line) => ({ charactersSoFar: (total += charactersIn(line)), ...line }));
   await insertAll(db, rows, (batch) => db.insertInto('history').values(batch));
   if (total <= LIMITS.historyCharacters) return;

@@ -1,5 +1,5 @@
 import type { ItemKind } from '@bowls/domain/items';
-import { precompiled } from '../precompiled';
+import { isAmong, precompiled, precompiledRows } from '../precompiled';
 import type { Db, Tables } from '../tables';
 
 export type ItemRow = Tables['items'];
@@ -12,14 +12,14 @@ export const insertItemIfNew = (db: Db, item: ItemRow) =>
     .execute();
 
 /** Takes the item's write lock on both databases, since SQLite has no FOR UPDATE. */
-export const raiseRevision = (db: Db, kind: ItemKind, id: string, updatedAt: string) =>
+export const raiseRevision = precompiled((db: Db, kind: ItemKind, id: string, updatedAt: string) =>
   db
     .updateTable('items')
     .set((row) => ({ revision: row('revision', '+', 1), updatedAt }))
     .where('id', '=', id)
     .where('kind', '=', kind)
-    .returningAll()
-    .executeTakeFirst();
+    .returningAll(),
+);
 
 export const updateItem = (
   db: Db,
@@ -46,12 +46,22 @@ export const itemHeads = (db: Db, kind: ItemKind) =>
     .where('items.deletedAt', 'is', null)
     .where('clubs.deletedAt', 'is', null);
 
-export const findItem = precompiled((db: Db, kind: ItemKind, id: string) =>
-  itemHeads(db, kind).select('items.draft').where('items.id', '=', id),
+export const findItems = precompiledRows((db: Db, kind: ItemKind, ids: string[]) =>
+  itemHeads(db, kind)
+    .select('items.draft')
+    .where(isAmong(db, 'items.id', ids)),
 );
 
-export const revisionsOf = async (db: Db, ids: string[]) =>
-  ids.length === 0 ? [] : db.selectFrom('items').select(['id', 'revision']).where('id', 'in', ids).execute();
+export type FoundItem = Awaited<ReturnType<typeof findItems>>[number];
+
+export const findItem = async (db: Db, kind: ItemKind, id: string) => (await findItems(db, kind, [id]))[0];
+
+export const revisionsOf = precompiledRows((db: Db, ids: string[]) =>
+  db
+    .selectFrom('items')
+    .select(['id', 'revision'])
+    .where(isAmong(db, 'id', ids)),
+);
 
 export const deletedItemsOf = (db: Db, clubId: string) =>
   db

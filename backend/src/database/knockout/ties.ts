@@ -1,6 +1,7 @@
 import { type Draw, type Place, type Tie, placesAround } from '@bowls/domain/knockout';
 import { insertAll } from '../batches';
 import { fromJson, toJson } from '../json';
+import { isAmong, precompiled, precompiledRows } from '../precompiled';
 import type { Db } from '../tables';
 import { incoming } from '../upserts';
 import type { TieRow } from './tables';
@@ -42,13 +43,25 @@ export const tiesOf = async (db: Db, competitionId: string) =>
   (await tiesIn(db, competitionId).execute()).map(fromRow);
 
 /** Where a tie is. None of this changes while the tie exists, so it can be read before taking the lock. */
-export const locateTie = (db: Db, id: string) =>
+export const locateTie = precompiled((db: Db, id: string) =>
   db
     .selectFrom('ties')
     .innerJoin('competitions', 'competitions.id', 'ties.competitionId')
     .select(['competitionId', 'round', 'slot', 'finalRound'])
-    .where('ties.id', '=', id)
-    .executeTakeFirst();
+    .where('ties.id', '=', id),
+);
+
+const tiesAt = precompiledRows((db: Db, competitionId: string, places: number[]) =>
+  tiesIn(db, competitionId).where(isAmong(db, 'place', places)),
+);
+
+const entrantsAmong = precompiledRows((db: Db, competitionId: string, ids: string[]) =>
+  entrantsIn(db, competitionId).where(isAmong(db, 'id', ids)),
+);
+
+const rulesOf = precompiled((db: Db, competitionId: string) =>
+  db.selectFrom('competitions').select(['scoring', 'handicaps']).where('id', '=', competitionId),
+);
 
 /** Only what a result can reach, so that saving one costs much the same in any size of draw. */
 export async function drawAround(
@@ -56,14 +69,10 @@ export async function drawAround(
   tie: Place & { competitionId: string; finalRound: number },
 ): Promise<Draw> {
   const places = placesAround(tie, tie.finalRound).map(placeOf);
-  const ties = (await tiesIn(db, tie.competitionId).where('place', 'in', places).execute()).map(fromRow);
+  const ties = (await tiesAt(db, tie.competitionId, places)).map(fromRow);
   const ids = [...new Set(ties.flatMap(({ sideAId, sideBId }) => [sideAId ?? '', sideBId ?? '']))];
-  const entrants = ids.length ? await entrantsIn(db, tie.competitionId).where('id', 'in', ids).execute() : [];
-  const rules = await db
-    .selectFrom('competitions')
-    .select(['scoring', 'handicaps'])
-    .where('id', '=', tie.competitionId)
-    .executeTakeFirst();
+  const entrants = await entrantsAmong(db, tie.competitionId, ids);
+  const rules = await rulesOf(db, tie.competitionId);
   return { ties, entrants, scoring: rules?.scoring ?? 'shots', handicaps: rules?.handicaps };
 }
 

@@ -1,4 +1,6 @@
 import { inBatches, insertAll } from '../batches';
+import { blockedIds } from '../blocks';
+import { isAmong, precompiledRows } from '../precompiled';
 import type { Db, Tables } from '../tables';
 
 export type Entry = Tables['entrantMembers'];
@@ -60,15 +62,13 @@ export const membersOfEntrants = (db: Db, competitionId: string, entrantIds: str
     .execute();
 
 /** The accounts that have claimed a member of each entrant, without those that the operator has shut out. */
-export const accountsOfEntrants = async (db: Db, competitionId: string, entrantIds: string[]) =>
-  entrantIds.length === 0
-    ? []
-    : playersIn(db, competitionId)
-        .innerJoin('claims', 'claims.memberId', 'entrantMembers.memberId')
-        .select(['entrantId', 'userId', 'isApproved'])
-        .where('userId', 'not in', db.selectFrom('blocks').select('userId'))
-        .where('entrantId', 'in', entrantIds)
-        .execute();
+export const accountsOfEntrants = precompiledRows((db: Db, competitionId: string, entrantIds: string[]) =>
+  playersIn(db, competitionId)
+    .innerJoin('claims', 'claims.memberId', 'entrantMembers.memberId')
+    .select(['entrantId', 'userId', 'isApproved'])
+    .where('userId', 'not in', blockedIds(db))
+    .where(isAmong(db, 'entrantId', entrantIds)),
+);
 
 /** The entrants of a club's drafts, and those in `entries` whose draw's final is still to be decided. */
 export const entrantsOfUnfinished = (db: Db, clubId: string, entries: Entry[]) =>

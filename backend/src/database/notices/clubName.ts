@@ -1,11 +1,16 @@
+import { precompiled } from '../precompiled';
 import type { Db } from '../tables';
+
+const clubs = (db: Db) => db.selectFrom('clubs').select('clubs.name');
+
+const clubWithId = precompiled((db: Db, id: string) => clubs(db).where('id', '=', id));
+
+const clubOfItem = precompiled((db: Db, id: string) =>
+  clubs(db).innerJoin('items', 'items.clubId', 'clubs.id').where('items.id', '=', id),
+);
 
 /** A topic ends in the id of a club, or of one of its items. */
 export async function clubNameOf(db: Db, topic: string) {
-  const id = topic.slice(topic.indexOf(':') + 1);
-  const clubId = topic.startsWith('live:')
-    ? db.selectFrom('items').select('clubId').where('id', '=', id)
-    : id;
-  const club = await db.selectFrom('clubs').select('name').where('id', '=', clubId).executeTakeFirst();
-  return club?.name ?? '';
+  const find = topic.startsWith('live:') ? clubOfItem : clubWithId;
+  return (await find(db, topic.slice(topic.indexOf(':') + 1)))?.name ?? '';
 }

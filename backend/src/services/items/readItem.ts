@@ -2,9 +2,11 @@ import { promisify } from 'node:util';
 import { gzip } from 'node:zlib';
 import type { ItemHead, ItemKind } from '@bowls/domain/items';
 import type { Caller, Context } from '../../context';
+import { batched } from '../../database/batched';
+import { findItems } from '../../database/items/items';
 import type { Db } from '../../database/tables';
 import { giveWay } from '../../giveWay';
-import { requireReadable } from '../../policies/items';
+import { ifReadable, requireReadable } from '../../policies/items';
 import { snapshot } from '../transact';
 import { revisionCache } from './revisionCache';
 
@@ -46,11 +48,16 @@ async function serialise(item: ItemHead): Promise<Serialised> {
   };
 }
 
+const finderOf = (db: Db, kind: ItemKind) =>
+  batched(async (ids) => new Map((await findItems(db, kind, ids)).map((item) => [item.id, item])));
+
 /** Permission and revision come from the database every time; only the bytes are remembered. */
 export function itemReader(context: Context) {
   const cache = revisionCache<Serialised>(24, ({ json, gzipped }) => json.length + gzipped.length);
+  const finders: Partial<Record<ItemKind, ReturnType<typeof finderOf>>> = {};
   return async (caller: Caller, view: ItemView<ItemHead>, id: string) => {
-    const head = await requireReadable(context.db, caller, view.kind, id);
+    const find = (finders[view.kind] ??= finderOf(context.db, view.kind));
+    const head = await ifReadable(context.db, caller, view.kind, await find(id));
     return (
       cache.get(head) ?? cache.getOrMake(head, () => loadItem(context, caller, view, id).then(serialise))
     );
