@@ -113,7 +113,8 @@ export function Bracket({ competition, entrantId, marked, onOpen, onRefresh, act
         role="region"
         aria-label="The draw"
         refreshControl={refreshControl}
-        scrollEventThrottle={16}
+        // At 16, a browser drops the event of any frame that comes a little early.
+        scrollEventThrottle={1}
         onLayout={view.onLayout}
         onScroll={({ nativeEvent }) => view.onScrollDown(nativeEvent.contentOffset.y)}
         onContentSizeChange={view.onSheetMeasured}

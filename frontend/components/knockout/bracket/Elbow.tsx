@@ -1,9 +1,18 @@
+import { memo } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { space, useColors } from '@/components/theme';
 import { GUTTER } from './layout';
 
 /** The line from a tie at height `start` to the tie that it feeds, at height `end`. */
-export function Elbow({ start, end, isLit }: { start: number; end: number; isLit: boolean }) {
+export const Elbow = memo(function Elbow({
+  start,
+  end,
+  isLit,
+}: {
+  start: number;
+  end: number;
+  isLit: boolean;
+}) {
   const colors = useColors();
   const weight = isLit ? 3 : 1;
   const ink = { borderColor: isLit ? colors.green : colors.outline, zIndex: isLit ? 1 : 0 };
@@ -19,7 +28,7 @@ export function Elbow({ start, end, isLit }: { start: number; end: number; isLit
       <View style={[styles.stub, ink, stub]} />
     </>
   );
-}
+});
 
 const styles = StyleSheet.create({
   drop: { position: 'absolute', width: GUTTER / 2 + 1 },

@@ -1,4 +1,4 @@
-import { Fragment } from 'react';
+import { memo, useMemo } from 'react';
 import { StyleSheet, type ViewStyle } from 'react-native';
 import Animated from 'react-native-reanimated';
 import { SIDES } from '@bowls/domain/common';
@@ -41,70 +41,98 @@ const arriving = (from: ViewStyle) => ({
 });
 
 const LINES_ARRIVING = arriving({ opacity: 0 });
+/** About two screens. A card from further off only fades in. */
+const FURTHEST_GLIDE = 1600;
 
-/** One round's cards between `from` and `to`, and the lines that lead into them. */
-export function RoundColumn(props: Props) {
-  const { competition, lookup, ties, index, grid, layout, from, to, path, entrantId, departure } = props;
-  const middleOf = ({ slot }: Tie, column = index) => layout.middles[column]?.[slot];
-
-  const branches = ties.flatMap((tie) => {
-    const y = middleOf(tie);
+/** A round's ties, each with the lines that lead into it and how far up and down the sheet they reach. */
+function branchesOf(lookup: DrawLookup, ties: Tie[], { middles }: Layout, index: number) {
+  return ties.flatMap((tie) => {
+    const y = middles[index]?.[tie.slot];
     if (y === undefined || !isDrawn(tie)) return [];
     const feeders = SIDES.flatMap((side) => {
       const feeder = lookup.tieAt(placeBefore(tie, side));
-      const start = feeder && isDrawn(feeder) ? middleOf(feeder, index - 1) : undefined;
+      const start = feeder && isDrawn(feeder) ? middles[index - 1]?.[feeder.slot] : undefined;
       return feeder && start !== undefined ? { feeder, start } : [];
     });
     const reach = [y, ...feeders.map(({ start }) => start)];
-    return Math.max(...reach) < from || Math.min(...reach) > to ? [] : { tie, y, feeders };
+    return { tie, y, feeders, top: Math.min(...reach), bottom: Math.max(...reach) };
   });
+}
 
-  function glide({ slot }: Tie, y: number) {
-    if (!departure) return undefined;
-    const was = departure.layout.middles[index]?.[slot];
-    const rise = was === undefined ? 0 : was + departure.shift.y - y;
-    const translateY = Math.abs(rise) > to - from ? 0 : rise;
-    return arriving({ opacity: 0.4, transform: [{ translateX: departure.shift.x }, { translateY }] });
+/** One round's cards between `from` and `to`, and the lines that lead into them. */
+export function RoundColumn(props: Props) {
+  const { competition, lookup, ties, index, grid, layout, faceOf, from, to, path, entrantId, departure } =
+    props;
+  const all = useMemo(() => branchesOf(lookup, ties, layout, index), [lookup, ties, layout, index]);
+  const branches = all.filter(({ top, bottom }) => bottom >= from && top <= to);
+
+  function riseOf({ slot }: Tie, y: number) {
+    const was = departure?.layout.middles[index]?.[slot];
+    const rise = departure && was !== undefined ? was + departure.shift.y - y : 0;
+    return Math.abs(rise) > FURTHEST_GLIDE * grid.textScale ? 0 : rise;
   }
 
   return (
     <>
       <Animated.View style={[styles.lines, departure && LINES_ARRIVING]}>
-        {branches.map(({ tie, y, feeders }) => (
-          <Fragment key={tie.id}>
-            {feeders.map(({ feeder, start }) => (
-              <Elbow
-                key={feeder.id}
-                start={start}
-                end={y}
-                isLit={path.includes(feeder) && path.includes(tie)}
-              />
-            ))}
-          </Fragment>
-        ))}
-      </Animated.View>
-      {branches.map(({ tie, y }) => {
-        const face = props.faceOf(tie);
-        const { height } = face;
-        return (
-          <Animated.View key={tie.id} style={[styles.card, { top: y - height / 2, height }, glide(tie, y)]}>
-            <TieCard
-              {...face}
-              tie={tie}
-              isNarrow={grid.isNarrow}
-              isDense={grid.isDense}
-              spoken={sayResult(lookup, tie) ?? sayPairing(lookup, tie)}
-              game={gameOf(competition, lookup, tie)}
-              isRinged={tie.id === props.markedId}
-              litId={path.includes(tie) ? entrantId : undefined}
-              onOpen={props.onOpen}
+        {branches.flatMap(({ tie, y, feeders }) =>
+          feeders.map(({ feeder, start }) => (
+            <Elbow
+              key={feeder.id}
+              start={start}
+              end={y}
+              isLit={path.includes(feeder) && path.includes(tie)}
             />
-          </Animated.View>
-        );
-      })}
+          )),
+        )}
+      </Animated.View>
+      {branches.map(({ tie, y }) => (
+        <PlacedCard
+          key={tie.id}
+          {...{ competition, lookup, grid, faceOf, tie, y }}
+          slide={departure?.shift.x}
+          rise={riseOf(tie, y)}
+          isRinged={tie.id === props.markedId}
+          litId={path.includes(tie) ? entrantId : undefined}
+          onOpen={props.onOpen}
+        />
+      ))}
     </>
   );
 }
+
+interface CardProps extends Pick<Props, 'competition' | 'lookup' | 'grid' | 'faceOf' | 'onOpen'> {
+  tie: Tie;
+  y: number;
+  /** After a move, how far to the side and how far down the card glides in from. */
+  slide: number | undefined;
+  rise: number;
+  isRinged: boolean;
+  litId: string | undefined;
+}
+
+/** Scrolling changes none of its props, so it draws only the cards that are new. */
+const PlacedCard = memo(function PlacedCard(props: CardProps) {
+  const { competition, lookup, grid, faceOf, tie, y, slide, rise, ...card } = props;
+  const face = faceOf(tie);
+  const { height } = face;
+  const glide =
+    slide !== undefined &&
+    arriving({ opacity: 0.4, transform: [{ translateX: slide }, { translateY: rise }] });
+  return (
+    <Animated.View style={[styles.card, { top: y - height / 2, height }, glide]}>
+      <TieCard
+        {...face}
+        {...card}
+        tie={tie}
+        isNarrow={grid.isNarrow}
+        isDense={grid.isDense}
+        spoken={sayResult(lookup, tie) ?? sayPairing(lookup, tie)}
+        game={gameOf(competition, lookup, tie)}
+      />
+    </Animated.View>
+  );
+});
 
 const styles = StyleSheet.create({
   lines: { position: 'absolute', top: 0, bottom: 0, width: GUTTER },

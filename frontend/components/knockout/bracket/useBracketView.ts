@@ -1,4 +1,4 @@
-import { useEffect, useLayoutEffect, useRef, useState } from 'react';
+import { useDeferredValue, useEffect, useLayoutEffect, useRef, useState } from 'react';
 import { type LayoutChangeEvent, type ScrollView, useWindowDimensions } from 'react-native';
 import type Animated from 'react-native-reanimated';
 import type { Competition, DrawLookup, Place } from '@bowls/domain/knockout';
@@ -11,6 +11,8 @@ export const MOVE_MS = 260;
 const SLIDE = 132;
 /** About two cards. */
 const STEP = 264;
+/** How many steps are drawn above and below the view: few while a move is waited for, then enough for a hard fling. */
+const SPARE_STEPS = { arriving: 2, settled: 4 };
 
 /** Which tie the view was last brought to. A swipe keeps its tie at the top of the screen. */
 interface Anchor extends Place {
@@ -21,6 +23,22 @@ interface Anchor extends Place {
 export interface Departure {
   layout: Layout;
   shift: { x: number; y: number };
+}
+
+/** Where every tie goes. As a hook of its own, it is not worked out again on each scroll. */
+function useSheet(
+  competition: Competition,
+  lookup: DrawLookup,
+  rounds: Round[],
+  width: number,
+  first: number,
+) {
+  const grid = gridFor(width, rounds.length, useTextScale());
+  const faceOf = facesOf(competition, lookup, grid);
+  const lastLead = rounds.length - grid.across;
+  const lead = Math.min(first, lastLead);
+  const layout = layOut(rounds, lead, grid, (tie) => faceOf(tie).height);
+  return { grid, faceOf, lastLead, lead, layout };
 }
 
 /** Which round leads, how far down the sheet is, and so which part of it needs drawing. */
@@ -37,11 +55,8 @@ export function useBracketView(competition: Competition, lookup: DrawLookup, rou
   const leadNow = useRef(0);
 
   const firstRound = rounds[0]?.round ?? 0;
-  const grid = gridFor(width, rounds.length, useTextScale());
-  const faceOf = facesOf(competition, lookup, grid);
-  const lastLead = rounds.length - grid.across;
-  const lead = Math.min(anchor.round - firstRound, lastLead);
-  const layout = layOut(rounds, lead, grid, (tie) => faceOf(tie).height);
+  const sheet = useSheet(competition, lookup, rounds, width, anchor.round - firstRound);
+  const { grid, faceOf, lastLead, lead, layout } = sheet;
 
   const column = layout.middles[anchor.round - firstRound] ?? [];
   const middle = column.slice(anchor.slot).find((y) => y !== undefined) ?? layout.height;
@@ -78,6 +93,8 @@ export function useBracketView(competition: Competition, lookup: DrawLookup, rou
   }
 
   const step = STEP * grid.textScale;
+  const isSettled = useDeferredValue<Anchor | null>(anchor, null) === anchor || hasScrolled;
+  const spare = SPARE_STEPS[isSettled ? 'settled' : 'arriving'] * step;
   const y = hasScrolled ? scrolled.y : top;
   const slide = previous && restsAt !== undefined ? Math.sign(left - previous.x) * SLIDE : 0;
   const departure = previous && { layout: previous.layout, shift: { x: slide, y: top - previous.y } };
@@ -93,8 +110,8 @@ export function useBracketView(competition: Competition, lookup: DrawLookup, rou
     round: anchor.round,
     sheetWidth: lastLead * grid.column + width,
     /** The part of the sheet to draw: what is in view, and enough either way that scrolling never outruns it. */
-    from: y - 2 * step,
-    to: y + height + 2 * step,
+    from: y - spare,
+    to: y + height + spare,
     show: ({ round, slot }: Place) => moveTo({ round, slot }),
 
     onLayout({ nativeEvent: { layout: size } }: LayoutChangeEvent) {
