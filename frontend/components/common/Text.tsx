@@ -1,7 +1,7 @@
 import { Children, type ReactNode } from 'react';
 import { Text as NativeText, StyleSheet, type TextProps } from 'react-native';
 import { withWholeScores } from '@/lib/wholeScores';
-import { type Palette, cappedType, type, useColors } from '../theme';
+import { type Palette, cappedType, themed, type } from '../theme';
 
 interface Props extends TextProps {
   variant?: keyof typeof type;
@@ -23,14 +23,14 @@ export function Text({
   children,
   ...rest
 }: Props) {
-  const colors = useColors();
+  const inks = useInks();
   return (
     <NativeText
       {...(level && { role: 'heading', 'aria-level': level })}
       style={[
         faces[variant],
         rest.maxFontSizeMultiplier ? cappedType(variant, rest.maxFontSizeMultiplier) : undefined,
-        { color: colors[color] },
+        inks[color],
         centred && styles.centred,
         grow && styles.grow,
         style,
@@ -44,6 +44,11 @@ export function Text({
 
 const unbroken = (child: ReactNode) =>
   typeof child === 'string' && child.includes('–') ? withWholeScores(child) : child;
+
+// From a sheet, a browser's text needs no inline style, which is slow to work out and to set.
+const useInks = themed((colors) =>
+  Object.fromEntries(Object.entries(colors).map(([name, color]) => [name, { color }])),
+);
 
 const faces = StyleSheet.create(type);
 const styles = StyleSheet.create({ centred: { textAlign: 'center' }, grow: { flex: 1, minWidth: 0 } });

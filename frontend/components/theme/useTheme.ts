@@ -1,14 +1,11 @@
-import { Platform, StyleSheet, useColorScheme, useWindowDimensions } from 'react-native';
+import { Platform, StyleSheet, useWindowDimensions } from 'react-native';
 import { useAppearance } from '@/store/appearance';
 import { PALETTES, type Palette } from './colors';
 
 const SIDEBAR_FROM = 768;
 
-export function useScheme() {
-  const choice = useAppearance((state) => state.choice);
-  const system = useColorScheme() === 'dark' ? 'dark' : 'light';
-  return choice === 'automatic' ? system : choice;
-}
+export const useScheme = () =>
+  useAppearance(({ choice, system }) => (choice === 'automatic' ? system : choice));
 
 export const useColors = () => PALETTES[useScheme()];
 
