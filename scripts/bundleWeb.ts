@@ -69,15 +69,8 @@ export async function bundleWeb(outDir: string) {
           pluginTimings: false,
           ineffectiveChunkOptimization: false,
         },
-        output: {
-          // Left alone, these two would be a hundred small files. Other screens are split by what they share.
-          codeSplitting: {
-            groups: [
-              { name: 'start', tags: ['$initial'] },
-              { name: 'home', test: /\b(AccountFrame|CompetitionsTab)\.tsx$/ },
-            ],
-          },
-        },
+        // Left alone, what the page starts with would be a hundred small files.
+        output: { codeSplitting: { groups: [{ name: 'start', tags: ['$initial'] }] } },
       },
     },
   });

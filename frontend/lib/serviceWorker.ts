@@ -2,6 +2,8 @@
 
 export function useServiceWorker() {}
 
+export function loadAhead(_load: () => Promise<unknown>) {}
+
 export const useHasUpdate = () => false;
 
 export async function applyUpdate() {}

@@ -10,6 +10,13 @@ import { onSignalOrFocus } from '@/services/queryClient';
 export const useHasUpdate = create(() => false);
 
 let started = false;
+const loadsAhead: (() => Promise<unknown>)[] = [];
+
+/** Runs `load` in a spare moment once the worker has every script, when it takes nothing from a poor signal. */
+export const loadAhead = (load: () => Promise<unknown>) => void loadsAhead.push(load);
+
+// Safari has no idle callback.
+const whenIdle = (work: () => void) => (window.requestIdleCallback ?? setTimeout)(work);
 
 /** Keeps every screen on the device, by the worker that scripts/serviceWorker.ts builds. It needs HTTPS. */
 export function useServiceWorker() {
@@ -19,6 +26,9 @@ export function useServiceWorker() {
     // With no signal or no room the app carries on as it is, and tries again later.
     const check = () => void fetchRelease().catch(() => {});
     check();
+    void navigator.serviceWorker.ready.then(() => {
+      for (const load of loadsAhead) whenIdle(() => void load().catch(() => {}));
+    });
     // An app on the home screen may stay open for weeks.
     onSignalOrFocus(check);
   }, []);

@@ -3,9 +3,7 @@ import { Stack, router, useUnstableGlobalHref } from 'expo-router';
 import { useEffect, useState } from 'react';
 import { clubOfJoinLink, isPersonalInvitation } from '@/lib/navigation';
 import { useSession } from '@/store/session';
-import { lazyPage } from './lazyPage';
-
-const Account = lazyPage(async () => (await import('./AccountFrame')).AccountFrame);
+import { AccountFrame } from './AccountFrame';
 
 /** Everything behind the sign-in. */
 export function MemberFrame() {
@@ -16,7 +14,7 @@ export function MemberFrame() {
     <Stack
       key={session.token}
       screenOptions={{ headerShown: false }}
-      layout={({ children }) => <Account {...session}>{children}</Account>}
+      layout={({ children }) => <AccountFrame {...session}>{children}</AccountFrame>}
     />
   );
 }

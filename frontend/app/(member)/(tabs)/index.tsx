@@ -1,5 +1,2 @@
-import { lazyPage } from '@/components/shell/lazyPage';
-
-export default lazyPage(
-  async () => (await import('@/components/knockout/list/CompetitionsTab')).CompetitionsTab,
-);
+// Every visit leads here, so it comes with the page's own script.
+export { CompetitionsTab as default } from '@/components/knockout/list/CompetitionsTab';

@@ -1,3 +1,5 @@
 import { lazyPage } from '@/components/shell/lazyPage';
 
-export default lazyPage(async () => (await import('@/components/knockout/CompetitionPage')).CompetitionPage);
+export default lazyPage(async () => (await import('@/components/knockout/CompetitionPage')).CompetitionPage, {
+  ahead: true,
+});
