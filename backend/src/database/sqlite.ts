@@ -8,15 +8,21 @@ import { WaitingDriver } from './waitingDriver';
 /** Makes each row's object here, from its values, in half the time that better-sqlite3 takes to do so. */
 function withPlainRows(statement: Database.Statement) {
   const { reader, readonly, source } = statement;
-  const namesNow = () => statement.columns().map(({ name }) => name);
+  function shapeNow() {
+    const names = statement.columns().map(({ name }) => name);
+    // V8 makes a slow dictionary of an object that gains twenty fields one by one, but not of a copy.
+    const blank: Record<string, unknown> = Object.fromEntries(names.map((name) => [name, null]));
+    return { names, blank };
+  }
   // A migration can change what `*` stands for.
-  const fixedNames = reader && !source.includes('*') ? namesNow() : undefined;
+  const fixedShape = reader && !source.includes('*') ? shapeNow() : undefined;
 
   function all(parameters: readonly unknown[]) {
     const rows = statement.raw().all(parameters) as unknown[][];
-    const names = fixedNames ?? namesNow();
+    if (rows.length === 0) return [];
+    const { names, blank } = fixedShape ?? shapeNow();
     return rows.map((values) => {
-      const row: Record<string, unknown> = {};
+      const row = { ...blank };
       names.forEach((name, index) => (row[name] = values[index]));
       return row;
     });
