@@ -15,4 +15,5 @@ export const JOBS = {
   joinPoster: async () => (await import('../print/joinPoster')).joinPosterPdf,
   planDivisions: async () => (await import('../import/league/planLeague')).planDivisions,
   planFixtureList: async () => (await import('../import/fixtureList/planFixtureList')).planFixtureList,
+  decodesInFull: async () => (await import('../services/scorecards/png')).decodesInFull,
 };

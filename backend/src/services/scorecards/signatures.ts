@@ -1,37 +1,27 @@
 import { brokenRule } from '@bowls/domain/common';
 import type { Signatures } from '@bowls/domain/scorecards';
+import type { Caller } from '../../context';
 import { giveWay } from '../../giveWay';
+import { withWorker } from '../../jobs/withWorker';
+import { decodesInFull, mostPixelsIn } from './png';
 
 const MOST_PIXELS = 1_000_000;
-const FIRST_CHUNK = 8;
-const CHUNK_FRAME = 12;
+/** More than the app draws. A larger picture would hold up other requests, so a worker decodes it. */
+const MOST_PIXELS_DECODED_HERE = 250_000;
 
-/** A small file can unpack to gigabytes, and pngjs limits only plain pictures, to the size in their last header. */
-function isSafeToUnpack(png: Buffer) {
-  for (let at = FIRST_CHUNK; at < png.length; at += CHUNK_FRAME + png.readUInt32BE(at)) {
-    if (png.toString('latin1', at + 4, at + 8) !== 'IHDR') continue;
-    const pixels = png.readUInt32BE(at + 8) * png.readUInt32BE(at + 12);
-    const isInterlaced = png[at + 20] !== 0;
-    if (pixels === 0 || pixels > MOST_PIXELS || isInterlaced) return false;
-  }
-  return true;
-}
-
-async function isPng(bytes: Buffer) {
-  const { PNG } = await import('pngjs');
+async function isPng(caller: Caller, bytes: Buffer) {
+  const pixels = mostPixelsIn(bytes);
+  if (pixels > MOST_PIXELS) return false;
+  if (pixels > MOST_PIXELS_DECODED_HERE) return withWorker(caller, (run) => run('decodesInFull', bytes));
   await giveWay();
-  try {
-    return isSafeToUnpack(bytes) && PNG.sync.read(bytes).width > 0;
-  } catch {
-    return false;
-  }
+  return decodesInFull(bytes);
 }
 
 /** Every member's device will draw these, so each must decode in full. */
-export async function refuseFalseSignatures(card: Signatures) {
+export async function refuseFalseSignatures(caller: Caller, card: Signatures) {
   for (const name of ['signatureA', 'signatureB'] as const) {
     const signature = card[name];
-    if (signature === null || (await isPng(Buffer.from(signature, 'base64')))) continue;
+    if (signature === null || (await isPng(caller, Buffer.from(signature, 'base64')))) continue;
     const message = 'A signature must be a PNG picture of at most a million pixels, not interlaced.';
     throw brokenRule('bad_signature', message, name);
   }

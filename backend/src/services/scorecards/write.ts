@@ -43,7 +43,7 @@ export async function sendCard(
   await requireSender(context.db, caller, card.clubId);
   refuseUnlessFinished(card);
   await limitAttempts(context, SENDING, caller.id);
-  await refuseFalseSignatures(card);
+  await refuseFalseSignatures(caller, card);
 
   const { status, ...fields } = card;
   return transact(context, async (write) => {
