@@ -39,10 +39,14 @@ export function changeFor(
   return changeTo(details, before, { id: edit.id, leagueId });
 }
 
+export function refuseRepeats(edits: KeyedEdit[]) {
+  if (new Set(edits.map(({ id }) => id)).size < edits.length)
+    throw brokenRule('invalid', 'A fixture is listed twice');
+}
+
 /** What each edit makes of its fixture. One that changes nothing has the same row before and after. */
 export async function changesFor(db: Db, league: LeagueSettings & { id: string }, edits: KeyedEdit[]) {
-  const ids = [...new Set(edits.map(({ id }) => id))];
-  if (ids.length < edits.length) throw brokenRule('invalid', 'A fixture is listed twice');
+  const ids = edits.map(({ id }) => id);
   const stored = new Map(
     (await fixturesWithIds(db, ids, league.teams)).map((fixture) => [fixture.id, fixture]),
   );
@@ -82,6 +86,7 @@ export async function saveFixtures(
     leagueId,
     async ({ db, item }, settings) => {
       const league = { ...settings, id: leagueId };
+      refuseRepeats(edits);
       const changes = await changesFor(db, league, edits);
       const diff = { changes: changes.filter(({ before, after }) => before !== after), removed: [] };
       await confirmFixtures(db, item.clubId, [{ league, diff }], { agreed });

@@ -2,6 +2,7 @@ import { brokenRule, refuseIfStale } from '@bowls/domain/common';
 import type { Consent } from '@bowls/domain/items';
 import {
   type DivisionsResults,
+  type FixtureChange,
   type JointPlan,
   type RoundRobinPlan,
   faultInSize,
@@ -10,12 +11,20 @@ import {
   planFixtures,
 } from '@bowls/domain/league';
 import type { Caller, Context } from '../../context';
+import { inBatches } from '../../database/batches';
 import { fixturesOf } from '../../database/league/fixtures';
 import { newFixtureId } from '../../database/league/ids';
 import type { Db } from '../../database/tables';
 import { giveWay } from '../../giveWay';
 import { readDivisions } from './divisions';
-import { type KeyedEdit, changeFor, changesFor, confirmFixtures, saveFixtures } from './fixtures';
+import {
+  type KeyedEdit,
+  changeFor,
+  changesFor,
+  confirmFixtures,
+  refuseRepeats,
+  saveFixtures,
+} from './fixtures';
 import { type LeagueDiff, type LockedLeague, oneLeague, savedInOne, writePlanned } from './writeLeagues';
 
 /** Up to this many fixtures are quicker to work out under the lock than before it. */
@@ -61,10 +70,19 @@ export async function generateFixtures(context: Context, caller: Caller, id: str
   return savedInOne(context.db, id, await generateTogether(context, caller, clubId, { ...plan, leagueIds }));
 }
 
-async function diffFor(db: Db, league: LockedLeague, edits: KeyedEdit[]): Promise<LeagueDiff> {
-  await giveWay();
-  const changes = (await changesFor(db, league, edits)).filter(({ before, after }) => before !== after);
-  return { league, diff: { changes, removed: [] } };
+/** What `editsFor` each league would change, worked out a batch at a time. */
+async function planEdits(db: Db, leagues: LockedLeague[], editsFor: (leagueId: string) => KeyedEdit[]) {
+  refuseRepeats(leagues.flatMap(({ id }) => editsFor(id)));
+  const saves: LeagueDiff[] = [];
+  for (const league of leagues) {
+    const changes: FixtureChange[] = [];
+    await inBatches(editsFor(league.id), async (edits) => {
+      await giveWay();
+      changes.push(...(await changesFor(db, league, edits)).filter(({ before, after }) => before !== after));
+    });
+    saves.push({ league, diff: { changes, removed: [] } });
+  }
+  return saves;
 }
 
 /** Any number of changes to one league's fixtures. */
@@ -77,12 +95,7 @@ export async function saveManyFixtures(
   if (body.fixtures.length <= MOST_PLANNED_LOCKED) return saveFixtures(context, caller, id, body);
   const target = await oneLeague(context.db, caller, id);
   const saved = await writePlanned(context, caller, target, async (db, leagues) =>
-    confirmed(
-      db,
-      target.clubId,
-      await Promise.all(leagues.map((one) => diffFor(db, one, body.fixtures))),
-      body,
-    ),
+    confirmed(db, target.clubId, await planEdits(db, leagues, () => body.fixtures), body),
   );
   return savedInOne(context.db, id, saved);
 }
@@ -93,13 +106,9 @@ export async function saveResults(context: Context, caller: Caller, id: string, 
   return writePlanned(context, caller, group, async (db, leagues) => {
     if (body.fixtures.some(({ leagueId }) => !group.leagueIds.includes(leagueId)))
       throw brokenRule('invalid', `Nothing was saved, because a game is not in a division of ${group.name}.`);
-    if (new Set(body.fixtures.map((edit) => edit.id)).size < body.fixtures.length)
-      throw brokenRule('invalid', 'A fixture is listed twice');
-    const saves: LeagueDiff[] = [];
-    for (const league of leagues) {
-      const edits = body.fixtures.filter(({ leagueId }) => leagueId === league.id);
-      saves.push(await diffFor(db, league, edits));
-    }
+    const saves = await planEdits(db, leagues, (own) =>
+      body.fixtures.filter(({ leagueId }) => leagueId === own),
+    );
     return confirmed(db, group.clubId, saves, body);
   });
 }

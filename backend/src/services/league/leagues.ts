@@ -8,7 +8,6 @@ import {
   type LeagueSettings,
   type LeagueWithTable,
   inPlayingOrder,
-  isPlaying,
   leagueAnswer,
   leagueTitle,
   lossOfTeams,
@@ -112,8 +111,9 @@ async function editSettings(
 export async function leaversOf(db: Db, leagueId: string, before: LeagueSettings, after: LeagueSettings) {
   const leavers = diffRows(before.teams, after.teams).removed;
   const stored = leavers.length > 0 ? await fixturesOf(db, leagueId, before.teams) : [];
-  const fixtures = stored.filter((fixture) => leavers.some(({ id }) => isPlaying(fixture, id)));
-  const adjustments = before.adjustments.filter(({ teamId }) => leavers.some(({ id }) => id === teamId));
+  const ids = new Set(leavers.map(({ id }) => id));
+  const fixtures = stored.filter(({ homeId, awayId }) => ids.has(homeId) || ids.has(awayId));
+  const adjustments = before.adjustments.filter(({ teamId }) => ids.has(teamId));
   return { fixtures, loss: lossOfTeams(leavers, fixtures, adjustments, sideWords(before).one) };
 }
 
