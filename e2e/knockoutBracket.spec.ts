@@ -124,7 +124,11 @@ test('the last first-round tie of 512 is found by name and scored', async ({ set
   await find(page, '512');
   await expect(tieCard(page, 256)).toBeInViewport(WHOLE);
   expect(await page.getByRole('button', { name: /^Tie / }).count()).toBeLessThan(40);
-  await tieCard(page, 256).click();
+  // The tie is opened before the browser has reported the end of a scroll.
+  await tieCard(page, 256).evaluate((card) => {
+    card.closest('[role=region]').dispatchEvent(new Event('scroll'));
+    card.click();
+  });
   await typeScore(page, 7, 21);
   await button(page, 'Save').click();
 

@@ -66,7 +66,10 @@ export function Bracket({ competition, entrantId, marked, onOpen, onRefresh, act
 
   const x = useSharedValue(lead * column);
   const headings = useAnimatedStyle(() => ({ transform: [{ translateX: -x.get() }] }));
-  const onScrollAcross = useAnimatedScrollHandler(({ contentOffset }) => {
+  // A browser reports a scroll again 100 ms after it ends. If a tie has been opened by then, the draw has no
+  // size and seems to be at its start, so both handlers pass over that report.
+  const onScrollAcross = useAnimatedScrollHandler(({ contentOffset, layoutMeasurement }) => {
+    if (layoutMeasurement.width === 0) return;
     // A few pixels' grace, since a snap may come to rest just short.
     const [before, now] = [x.get(), contentOffset.x].map((at) => Math.floor((at + 4) / column));
     x.set(contentOffset.x);
@@ -116,7 +119,9 @@ export function Bracket({ competition, entrantId, marked, onOpen, onRefresh, act
         // At 16, a browser drops the event of any frame that comes a little early.
         scrollEventThrottle={1}
         onLayout={view.onLayout}
-        onScroll={({ nativeEvent }) => view.onScrollDown(nativeEvent.contentOffset.y)}
+        onScroll={({ nativeEvent: { contentOffset, layoutMeasurement } }) =>
+          layoutMeasurement.width > 0 && view.onScrollDown(contentOffset.y)
+        }
         onContentSizeChange={view.onSheetMeasured}
       >
         <Animated.ScrollView
