@@ -1,11 +1,8 @@
 import { enterDemoSeason } from '../demo/season';
 import { signIn } from '../tools/browser';
 import { SIGNED_OUT_SCREENS, memberScreens } from './support/everyScreen';
-import { axeFaults, looksFor } from './support/looks';
+import { LOOKS, axeFaults, takeLook } from './support/looks';
 import { expect, test } from './support/test';
-
-// The screens are shared out, so that no worker is left running alone at the end.
-const PARTS = 2;
 
 function spilledWords() {
   return [...document.querySelectorAll('[dir="auto"]')]
@@ -13,13 +10,13 @@ function spilledWords() {
     .map((text) => text.textContent);
 }
 
-for (let part = 0; part < PARTS; part++) {
-  test(`every screen opens by its address, calls no other host, and in each look fits and passes axe (${part + 1} of ${PARTS})`, async ({
+for (const [name, look] of Object.entries(LOOKS)) {
+  test(`${name}: every screen opens by its address, fits, passes axe and calls no other host`, async ({
     page,
     ownServer: server,
   }, info) => {
     test.setTimeout(900_000);
-    const inEveryLook = await looksFor(page);
+    await takeLook(page, look);
 
     const faults = [];
     const fault = (what) => faults.push(`${page.url().replace(server.url, '')}: ${what}`);
@@ -33,38 +30,30 @@ for (let part = 0; part < PARTS; part++) {
           /^http/.test(request.url()) && !request.url().startsWith(server.url) && fault(request.url()),
       );
 
-    async function check(path, look) {
+    async function inspect(path) {
+      expect(path, 'needs an example in support/everyScreen.ts').not.toContain('[');
+      await page.goto(server.url + path);
       await expect(page.getByRole('heading', { level: 1 }).filter({ hasNotText: 'Loading' })).toBeVisible();
       await expect(page.getByRole('progressbar', { name: 'Loading' })).toHaveCount(0);
       // Without a mail's token, that is all that the unsubscribe page can say.
       const failure =
         path === '/unsubscribe' ? 'Something went wrong' : /Something went wrong|Nothing to show/;
-      if (await page.getByText(failure).count()) fault(`${look}: did not open`);
+      if (await page.getByText(failure).count()) fault('did not open');
       await page.evaluate(() => document.fonts.ready);
       // A draw runs on sideways by design.
       const isDraw = (await page.getByLabel('The draw', { exact: true }).count()) > 0;
       for (const words of isDraw ? [] : await page.evaluate(spilledWords))
-        fault(`${look}: "${words}" runs off the screen`);
-      for (const found of await axeFaults(page)) fault(`${look}: ${found}`);
+        fault(`"${words}" runs off the screen`);
+      for (const found of await axeFaults(page)) fault(found);
       // For looking through by eye, in test-results.
-      const name = path.replace(/[-\da-f]{36}/g, (id) => id[0]).replace(/\W/g, '_');
-      await page.screenshot({ path: info.outputPath(`${name}-${look}.jpg`) });
-    }
-
-    async function inspect(paths) {
-      for (const path of paths.filter((_, index) => index % PARTS === part)) {
-        expect(path, 'needs an example in support/everyScreen.ts').not.toContain('[');
-        await inEveryLook(
-          () => page.goto(server.url + path),
-          (look) => check(path, look),
-        );
-      }
+      const file = path.replace(/[-\da-f]{36}/g, (id) => id[0]).replace(/\W/g, '_');
+      await page.screenshot({ path: info.outputPath(`${file}.jpg`) });
     }
 
     const setting = await enterDemoSeason(server.url);
-    await inspect(SIGNED_OUT_SCREENS);
+    for (const path of SIGNED_OUT_SCREENS) await inspect(path);
     await signIn(page, setting.admin);
-    await inspect(await memberScreens(page, setting));
+    for (const path of await memberScreens(page, setting)) await inspect(path);
     expect(faults).toEqual([]);
   });
 }

@@ -7,7 +7,7 @@ import { publishedCompetition } from '../tools/competitions';
 import { newLeague } from '../tools/leagues';
 import { serverProcess } from '../tools/serverProcess';
 import { button } from './support/find';
-import { axeFaults, looksFor } from './support/looks';
+import { LOOKS, axeFaults, takeLook } from './support/looks';
 import { installed } from './support/serviceWorker';
 import { expect, test } from './support/test';
 
@@ -51,7 +51,8 @@ test('every kind of public page fits, passes axe and fetches nothing but itself'
   page.on('console', (line) => faults.push(line.text()));
   page.on('request', (request) => [...pages.values()].includes(request.url()) || faults.push(request.url()));
 
-  async function check(name) {
+  async function inspect(address, name) {
+    await page.goto(address);
     const spills = await page.evaluate(() =>
       [document.documentElement, ...document.querySelectorAll('.scrolls')].some(
         (box) => box.scrollWidth > box.clientWidth,
@@ -62,12 +63,10 @@ test('every kind of public page fits, passes axe and fetches nothing but itself'
     await page.screenshot({ path: info.outputPath(`${name}.jpg`) });
   }
 
-  const inEveryLook = await looksFor(page);
-  for (const [kind, address] of pages)
-    await inEveryLook(
-      () => page.goto(address),
-      (look) => check(`${look}-${kind}`),
-    );
+  for (const [name, look] of Object.entries(LOOKS)) {
+    await takeLook(page, look);
+    for (const [kind, address] of pages) await inspect(address, `${name}-${kind}`);
+  }
   expect(faults).toEqual([]);
 });
 

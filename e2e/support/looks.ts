@@ -4,40 +4,18 @@ import { DESKTOP, PHONE } from '../../tools/browser';
 
 const AXE = readFileSync(createRequire(import.meta.url).resolve('axe-core/axe.min.js'), 'utf8');
 
-// A change of text size reaches the app with the next change of width, so it comes with one.
-const LOOKS = {
+export const LOOKS = {
   phone: { viewport: PHONE, colorScheme: 'light', textSize: 16 },
   desktop: { viewport: DESKTOP, colorScheme: 'dark', textSize: 16 },
-  large: { viewport: PHONE, colorScheme: 'dark', textSize: 32 },
+  'large text': { viewport: PHONE, colorScheme: 'dark', textSize: 32 },
 };
 
-/** Runs in the page. The app lays itself out in steps, each after measuring the one before. */
-async function settle() {
-  await document.fonts.ready;
-  let stillFrames = 0;
-  const changes = new MutationObserver(() => (stillFrames = 0));
-  changes.observe(document, { subtree: true, childList: true, attributes: true });
-  while (stillFrames++ < 4) await new Promise((next) => requestAnimationFrame(() => setTimeout(next)));
-  changes.disconnect();
-}
-
-/** Gives `inEveryLook(open, check)`, which opens a page once and calls `check(name)` in each look. */
-export async function looksFor(page) {
+/** Call it before a screen is opened, since the app reads the size of text only then. */
+export async function takeLook(page, { viewport, colorScheme, textSize }) {
   const devTools = await page.context().newCDPSession(page);
-  async function wear({ viewport, colorScheme, textSize }) {
-    await devTools.send('Page.setFontSizes', { fontSizes: { standard: textSize } });
-    await page.emulateMedia({ colorScheme });
-    await page.setViewportSize(viewport);
-  }
-  return async function inEveryLook(open, check) {
-    await open();
-    for (const [name, look] of Object.entries(LOOKS)) {
-      await wear(look);
-      await page.evaluate(settle);
-      await check(name);
-    }
-    await wear(LOOKS.phone);
-  };
+  await devTools.send('Page.setFontSizes', { fontSizes: { standard: textSize } });
+  await page.emulateMedia({ colorScheme });
+  await page.setViewportSize(viewport);
 }
 
 /** What axe finds wrong with the page, by all of its usual rules. */
