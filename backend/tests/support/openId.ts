@@ -55,6 +55,8 @@ export async function openIdServer({ likeApple = false } = {}) {
     });
   }
 
+  // Browsers judge a cookie's expiry against this header, which Node would take from the real clock and not the tests'.
+  server.on('request', (_, response) => response.setHeader('date', new Date().toUTCString()));
   const answer = provider.callback();
   server.on('request', (request, response) =>
     (request.url.startsWith('/interaction/') ? logIn : answer)(request, response),
