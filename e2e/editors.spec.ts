@@ -7,8 +7,6 @@ import { expectShown, fromMenu, tieCard, typeScore } from './support/knockout';
 import { NIGHT, box, choose } from './support/league';
 import { expect, test } from './support/test';
 
-const UNCACHED = { serviceWorkers: 'block' };
-
 /** Taps a button whose request arrives, and whose reply does not. */
 async function loseReply(page, label) {
   const lose = async (route) =>
@@ -26,7 +24,7 @@ test('after a lost reply, trying again does it once, with what is on the screen 
   setting,
 }) => {
   const league = await newLeague(setting);
-  const page = await open(setting.admin, `${league.path}/deductions`, UNCACHED);
+  const page = await open(setting.admin, `${league.path}/deductions`);
   await choose(page, 'Team: Choose', 'Oak');
   await box(page, 'Points').fill('2');
   await box(page, 'Reason').fill('Late card');
@@ -100,6 +98,8 @@ test('half a date or time is an error in view, and a double tap on Save goes no 
 
   // Enter results is where Save was.
   const { x, y, width, height } = await button(page, 'Save').boundingBox();
+  // The date stands still, so that a busy machine cannot make two taps of it.
+  await page.clock.setFixedTime(Date.now() + 1000);
   await button(page, 'Save').click();
   await page.waitForTimeout(150);
   await page.mouse.click(x + width / 2, y + height / 2);
@@ -194,7 +194,7 @@ test('a slow or unanswered save loses nothing that is typed after it', async ({ 
   const list = await publishedFixtures(setting, [{ date: '2027-05-08' }]);
   const path = `/fixture-lists/${list.id}`;
   const opponents = async () => (await setting.admin.get(path)).rows.map(({ opponent }) => opponent).sort();
-  const page = await open(setting.admin, `${path}/rows/new`, { ...UNCACHED, viewport: DESKTOP });
+  const page = await open(setting.admin, `${path}/rows/new`, { viewport: DESKTOP });
   async function holdSave() {
     const held = new Promise((hold) => page.route('**/api/**/rows/*', hold, { times: 1 }));
     await button(page, 'Save').click();

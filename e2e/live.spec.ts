@@ -40,7 +40,7 @@ test('where the stream cannot connect, an open event is fetched again every 10 s
   setting,
 }) => {
   const { path, addEnd } = await afterTwoEnds(setting);
-  const page = await open(setting.bowler, path, { serviceWorkers: 'block' });
+  const page = await open(setting.bowler, path);
   await page.route('**/api/events*', (route) => route.abort());
   await page.clock.install();
   await page.reload();

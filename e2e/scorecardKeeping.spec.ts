@@ -1,4 +1,4 @@
-import { button } from './support/find';
+import { button, itemPath } from './support/find';
 import { cardsOf, keepCard, sendUnsigned, sendWithOneSignature, shown, sign } from './support/scorecards';
 import { expect, test } from './support/test';
 
@@ -51,7 +51,7 @@ test('two tabs on one card show the same score, lose no end, and both follow it 
   const page = await open(setting.bowler, '/scorecards');
   await keepCard(page);
   const second = await page.context().newPage();
-  await second.goto(page.url());
+  await second.goto(setting.bowler.url + (await itemPath(page)));
   await button(second, '2 shots to Ann').click();
   await expect(shown(page, 'Last end: 2 to Ann')).toBeVisible();
   await page.bringToFront();

@@ -111,7 +111,7 @@ test('no Wi-Fi sign-in page, lost reply or busy server loses a card, or makes a 
   open,
   setting,
 }) => {
-  const page = await open(setting.bowler, '/scorecards', { serviceWorkers: 'block' });
+  const page = await open(setting.bowler, '/scorecards');
   await page.route('**/api/scorecards', (route) =>
     route.fulfill({ contentType: 'text/html', body: 'Welcome' }),
   );
@@ -133,7 +133,7 @@ test('no Wi-Fi sign-in page, lost reply or busy server loses a card, or makes a 
 
 test('a queued card waits for its own account when another signs in', async ({ open, setting }) => {
   const { admin, bowler } = setting;
-  const page = await open(bowler, '/scorecards', { serviceWorkers: 'block' });
+  const page = await open(bowler, '/scorecards');
   async function changeTo(member, ...answers) {
     await page.goto(`${member.url}/settings`);
     for (const name of ['Sign out', ...answers]) await button(page, name).click();

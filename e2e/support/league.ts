@@ -1,6 +1,8 @@
 import { button } from './find';
 import { expect } from './test';
 
+export { fromMenu } from './knockout';
+
 export const box = (page, label) => page.getByLabel(label, { exact: true }).filter({ visible: true });
 export const rowOf = (page, team) =>
   page.getByRole('row').filter({ has: page.getByRole('rowheader', { name: team }) });
@@ -10,11 +12,6 @@ export const tab = (page, name) => page.getByRole('main').getByRole('tab', { nam
 export async function expectRow(page, team, figures) {
   const cells = rowOf(page, team).getByRole('cell');
   await expect.poll(async () => (await cells.allTextContents()).slice(0, 9).join(' ')).toBe(figures);
-}
-
-export async function fromMenu(page, entry) {
-  await button(page, 'More').click();
-  await page.getByRole('dialog').getByRole('button', { name: entry }).click();
 }
 
 export async function choose(page, opener, option) {

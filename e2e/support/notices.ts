@@ -1,11 +1,10 @@
+export { tieCard } from './knockout';
 export { installed } from './serviceWorker';
 export { expect, test } from './test';
 
 export const NAMES = 'Ann Bob Cy Di Ed Flo Gus Hal Ivy Jo Kit Len Mo Ned Oz Pat'.split(' ');
 
 export const toasts = (page) => page.getByRole('log', { name: 'Messages' });
-
-export const tieCard = (page, number) => page.getByRole('button', { name: new RegExp(`^Tie ${number}\\b`) });
 
 export const score = (admin, tie, scoreB = 18) => admin.put(`/ties/${tie.id}`, { scoreA: 21, scoreB });
 
