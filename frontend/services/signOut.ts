@@ -1,5 +1,6 @@
 import pLimit from 'p-limit';
 import { secret } from '@/lib/deviceStorage';
+import { forgetOnSigningOut } from '@/store/remembered';
 import { endSession, useSession } from '@/store/session';
 import { request } from './api';
 import { isRefusal } from './failure';
@@ -25,6 +26,7 @@ export async function signOut() {
   if (!session) return;
   // A device with no room to note the token must still sign out.
   await changePending((tokens) => [...tokens, session.token]).catch(() => void endOnServer(session.token));
+  forgetOnSigningOut();
   await endSession({ leftByChoice: true });
   void sendPending();
 }

@@ -31,6 +31,13 @@ export function remember(name: string, value: unknown) {
     .catch(() => toast.warning('This device is out of room, so that will be forgotten when the app closes.'));
 }
 
+/** Goes in the name of whatever may hold other people's phone numbers. */
+export const UNTIL_SIGN_OUT = 'untilSignOut';
+
+export function forgetOnSigningOut() {
+  for (const name of Object.keys(recallAll())) if (name.includes(UNTIL_SIGN_OUT)) remember(name, undefined);
+}
+
 /** Keeps one value the same in all of a browser's tabs, so that none saves over another's. */
 export const shareBetweenTabs = (name: string) =>
   stored.onWriteByOtherTab((userId, id, value) => {

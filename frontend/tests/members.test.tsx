@@ -53,3 +53,16 @@ test('a secretary approves a claim and gives the member a number', async () => {
   await tap('Save');
   expect(await screen.findByText('01632 960001 · Has the app')).toBeOnTheScreen();
 });
+
+test("an unsaved list of members' numbers outlasts closing the app, but not signing out", async () => {
+  const { admin } = await newClub(url);
+  const kept = async () => JSON.stringify(await accountStore('remembered').readAll(admin.user.id));
+  await launch(admin, '/members/import');
+  await type('Or paste the list', 'Ada Thorne, 07700 900456');
+  await waitFor(async () => expect(await kept()).toContain('900456'));
+  screen.unmount();
+
+  await launch(admin, '/settings');
+  await tap('Sign out');
+  await waitFor(async () => expect(await kept()).not.toContain('900456'));
+});

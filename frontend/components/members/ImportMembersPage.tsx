@@ -1,3 +1,4 @@
+import { useState } from 'react';
 import { counted } from '@bowls/domain/common';
 import {
   MEMBER_COLUMNS,
@@ -11,6 +12,7 @@ import { goBack } from '@/lib/navigation';
 import { refusedAs } from '@/services/failure';
 import { pickUpload } from '@/services/imports';
 import { useMemberService } from '@/services/members';
+import { UNTIL_SIGN_OUT } from '@/store/remembered';
 import { toast } from '@/store/toasts';
 import { Button } from '../common/Button';
 import { Card } from '../common/Card';
@@ -39,7 +41,7 @@ function ImportMembers({ club, screen }: AdminProps) {
     reading && read({ ...reading.upload, choices }, reading.fileName);
 
   const editor = useEditor({
-    draftName: `importMembers|${club.id}`,
+    draftName: `importMembers|${UNTIL_SIGN_OUT}|${club.id}`,
     schema: memberListForm,
     stored: { text: '' },
     async save() {
@@ -70,7 +72,12 @@ function ImportMembers({ club, screen }: AdminProps) {
     const picked = await pickUpload();
     if (picked) await read({ bytes: picked.bytes, choices: {} }, picked.name);
   });
-  const choosing = useAction(readAgain);
+  // Corrected columns show until they have been read, so that a second correction builds on the first.
+  const [corrected, setCorrected] = useState<MemberListChoices['columns']>();
+  const choosing = useAction(async (choices: MemberListChoices) => {
+    setCorrected(choices.columns);
+    await readAgain(choices);
+  });
   const busy = editor.busy || pasting.busy || picking.busy || choosing.busy;
 
   if (!reading) {
@@ -128,6 +135,7 @@ function ImportMembers({ club, screen }: AdminProps) {
       <Section title="Columns">
         <ColumnGuess
           {...table}
+          meanings={(choosing.busy && corrected) || table.meanings}
           options={OPTIONS}
           ignored="ignore"
           onChange={(columns) => choosing.run({ tableId: table.id, columns })}

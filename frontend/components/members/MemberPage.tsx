@@ -9,6 +9,7 @@ import { useClubTopic } from '@/hooks/useClubList';
 import { useLastKnown } from '@/hooks/useLastKnown';
 import { goBack } from '@/lib/navigation';
 import { memberQuery, membersQuery, useMemberService } from '@/services/members';
+import { UNTIL_SIGN_OUT } from '@/store/remembered';
 import { toast } from '@/store/toasts';
 import { Card } from '../common/Card';
 import { ListRow } from '../common/ListRow';
@@ -58,7 +59,7 @@ function StoredMember({ club, id }: { club: Club; id: string }) {
 function MemberEditor({ club, member }: { club: Club; member?: MemberInFull }) {
   const service = useMemberService(club.id);
   const editor = useEditor({
-    draftName: `member|${club.id}|${member?.id ?? 'new'}`,
+    draftName: `member|${UNTIL_SIGN_OUT}|${club.id}|${member?.id ?? 'new'}`,
     schema: memberForm,
     stored: memberValues(member),
     nowReads: member && sayMember(member),

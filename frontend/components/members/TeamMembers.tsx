@@ -9,6 +9,7 @@ import { membersQuery, teamMembersQuery, useMemberService } from '@/services/mem
 import { Button } from '../common/Button';
 import { Card } from '../common/Card';
 import { ListRow } from '../common/ListRow';
+import { NotLoaded } from '../common/Loaded';
 import { MenuSheet } from '../common/Menu';
 import { Section } from '../common/Section';
 import { Text } from '../common/Text';
@@ -24,7 +25,8 @@ export function TeamMembers({
 }) {
   useClubTopic(clubId);
   const service = useMemberService(clubId);
-  const players = useQuery(teamMembersQuery(clubId, id, teamId)).data?.items;
+  const team = useQuery(teamMembersQuery(clubId, id, teamId));
+  const players = team.data?.items;
   const [open, setOpen] = useState<TeamMember | 'add'>();
   const members = useQuery({ ...membersQuery(clubId), enabled: open === 'add' });
   const putting = useAction((player: Omit<TeamMember, 'name'>) =>
@@ -37,7 +39,7 @@ export function TeamMembers({
   });
   const takingOut = useAction((memberId: string) => service.takeOutOfTeam(id, teamId, memberId));
   const close = () => setOpen(undefined);
-  if (!players) return null;
+  if (!players) return <NotLoaded query={team} skeleton={null} />;
 
   return (
     <Section title="Players">
