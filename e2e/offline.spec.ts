@@ -181,6 +181,19 @@ test('the browser finds the app fit to install', async ({ open, setting }) => {
   expect(installabilityErrors.filter(({ errorId }) => errorId !== 'in-incognito')).toEqual([]);
 });
 
+test('with no service worker, a screen whose script did not arrive opens when the signal returns', async ({
+  open,
+  setting,
+}) => {
+  const page = await open(setting.bowler);
+  await expect(button(page, 'Settings')).toBeVisible();
+  await page.context().setOffline(true);
+  await button(page, 'Settings').click();
+  await expect(page.getByText('Something went wrong')).toBeVisible();
+  await page.context().setOffline(false);
+  await expect(heading(page, 'Settings')).toBeVisible();
+});
+
 test('a first download that is cut short is tried again when the signal returns', async ({
   open,
   setting,
