@@ -1,4 +1,4 @@
-import { useDeferredValue, useEffect, useLayoutEffect, useRef, useState } from 'react';
+import { useDeferredValue, useEffect, useLayoutEffect, useMemo, useRef, useState } from 'react';
 import { type LayoutChangeEvent, type ScrollView, useWindowDimensions } from 'react-native';
 import type Animated from 'react-native-reanimated';
 import type { Competition, DrawLookup, Place } from '@bowls/domain/knockout';
@@ -25,22 +25,6 @@ export interface Departure {
   shift: { x: number; y: number };
 }
 
-/** Where every tie goes. As a hook of its own, it is not worked out again on each scroll. */
-function useSheet(
-  competition: Competition,
-  lookup: DrawLookup,
-  rounds: Round[],
-  width: number,
-  first: number,
-) {
-  const grid = gridFor(width, rounds.length, useTextScale());
-  const faceOf = facesOf(competition, lookup, grid);
-  const lastLead = rounds.length - grid.across;
-  const lead = Math.min(first, lastLead);
-  const layout = layOut(rounds, lead, grid, (tie) => faceOf(tie).height);
-  return { grid, faceOf, lastLead, lead, layout };
-}
-
 /** Which round leads, how far down the sheet is, and so which part of it needs drawing. */
 export function useBracketView(competition: Competition, lookup: DrawLookup, rounds: Round[], start: Place) {
   const window = useWindowDimensions();
@@ -55,8 +39,15 @@ export function useBracketView(competition: Competition, lookup: DrawLookup, rou
   const leadNow = useRef(0);
 
   const firstRound = rounds[0]?.round ?? 0;
-  const sheet = useSheet(competition, lookup, rounds, width, anchor.round - firstRound);
-  const { grid, faceOf, lastLead, lead, layout } = sheet;
+  const textScale = useTextScale();
+  // Every tie is laid out, which is too slow to repeat on each scroll.
+  const { grid, faceOf, lastLead, lead, layout } = useMemo(() => {
+    const grid = gridFor(width, rounds.length, textScale);
+    const faceOf = facesOf(competition, lookup, grid);
+    const lastLead = rounds.length - grid.across;
+    const lead = Math.min(anchor.round - firstRound, lastLead);
+    return { grid, faceOf, lastLead, lead, layout: layOut(rounds, lead, grid, (tie) => faceOf(tie).height) };
+  }, [competition, lookup, rounds, width, textScale, anchor.round, firstRound]);
 
   const column = layout.middles[anchor.round - firstRound] ?? [];
   const middle = column.slice(anchor.slot).find((y) => y !== undefined) ?? layout.height;
