@@ -25,7 +25,7 @@ const gesturesWithoutReanimated: Plugin = {
 
 /**
  * Bundles the web app with Vite. Expo's Metro keeps unused code, and puts whatever any two screens share into
- * one script that every screen waits for, which makes a first visit two fifths larger.
+ * one script that every screen waits for, which makes a first visit half as large again.
  */
 export async function bundleWeb(outDir: string) {
   process.env.NODE_ENV = 'production';
@@ -57,6 +57,8 @@ export async function bundleWeb(outDir: string) {
       emptyOutDir: false,
       target: ['es2022', 'safari15'],
       assetsInlineLimit: 0,
+      // The minifier drops the libraries' notices.
+      license: { fileName: 'licences.txt' },
       chunkSizeWarningLimit: 2000,
       rolldownOptions: {
         // Expo's packages ship JSX in .js files, and TypeScript that imports types as if they were values.

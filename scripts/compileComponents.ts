@@ -1,6 +1,6 @@
 import { hash } from 'node:crypto';
 import { mkdirSync, readFileSync } from 'node:fs';
-import { readFile, writeFile } from 'node:fs/promises';
+import { readFile, rename, writeFile } from 'node:fs/promises';
 import { join } from 'node:path';
 import { type TransformOptions, transformAsync } from '@babel/core';
 import type { Plugin } from 'vite';
@@ -26,7 +26,9 @@ export function compileComponents(): Plugin {
     const earlier = await readFile(kept, 'utf8').catch(() => '');
     if (earlier) return earlier;
     const code = (await transformAsync(source, { ...OPTIONS, filename }))?.code ?? '';
-    await writeFile(kept, code);
+    // A build that is interrupted must not leave half a file for the next.
+    await writeFile(`${kept}.part`, code);
+    await rename(`${kept}.part`, kept);
     return code;
   }
 
