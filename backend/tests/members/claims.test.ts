@@ -194,6 +194,19 @@ test("an opponent's open app is told when a number is changed, hidden or removed
   ]);
 });
 
+test('a number that is hidden while an import of the list is being read stays hidden', async () => {
+  const scene = await clubWithDraw(url);
+  const [ada, ben] = [await scene.player('Ada Thorne', approved), await scene.player('Ben Okoro', approved)];
+  const others = Array.from({ length: 1000 }, (_, index) => `Bowler ${index},`);
+  const list = Buffer.from(['Name,Phone', `Ben Okoro,${PHONE}`, ...others].join('\n'));
+  const importing = scene.admin.post(`${scene.list}/import/save`, list);
+  // A request's worth of time, in which the import reads the stored members and goes to its worker.
+  await ben.games();
+  await ben.put(`/members/${ben.memberId}/privacy`, { isPhoneHidden: true });
+  expect(await importing).toEqual({ added: 1000, changed: 1 });
+  expect(await contactsOf(ada)).toEqual([]);
+});
+
 test("a captain's open app is told when another team gains or loses its captain", async () => {
   const scene = await clubWithDraw(url);
   const { admin } = scene;

@@ -60,6 +60,8 @@ export async function importMembers(context: Context, caller: Caller, upload: Up
       stored.get(key)?.id === planned.get(key)?.id && stored.get(key)?.version === planned.get(key)?.version;
     if (!rows.every(isAsPlanned)) throw hasMovedOn();
     await refuseIfTooManyMembers(write.db, clubId, preview.added.length);
+    // Hiding a number raises no version, so a member may have done it since the list was read.
+    for (const row of rows) row.isPhoneHidden = stored.get(row.nameKey)?.isPhoneHidden ?? 0;
     await saveMembers(write.db, rows);
     refreshMemberList(write, clubId);
     await refreshContacts(
