@@ -8,6 +8,7 @@ const GATHER_WHILE_BUSY_MS = 1;
 /**
  * Lets the requests that arrive together, or within `gatherMs`, share one look-up. Nothing is remembered, and a
  * look-up that has begun is never joined, so each is answered from the database as it was after the request came.
+ * Check a key before asking for it, since one that the database refuses would fail its whole batch.
  */
 export function batched<Found>(lookUp: (keys: string[]) => Promise<Map<string, Found>>, gatherMs = 0) {
   let running = 0;

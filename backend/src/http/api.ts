@@ -1,4 +1,4 @@
-import { setImmediate as giveWay } from 'node:timers/promises';
+import { setImmediate as nextTurn } from 'node:timers/promises';
 import type { FastifyPluginAsync } from 'fastify';
 import pLimit from 'p-limit';
 import { field, missing } from '@bowls/domain/common';
@@ -33,7 +33,7 @@ export const api: FastifyPluginAsync<{ context: Context }> = async (app, { conte
     // The app accepts no answer without `bowls-api`, since a Wi-Fi sign-in page answers 200 too.
     reply.header('cache-control', 'no-store').header('bowls-api', '1');
     const { config } = request.routeOptions;
-    if (config.comesInCrowds) await letIn(giveWay);
+    if (config.comesInCrowds) await letIn(nextTurn);
     if (config.public) return;
     request.caller = await identify(request.headers.authorization?.replace(/^Bearer /i, '') ?? '');
   });

@@ -1,4 +1,4 @@
-import { setImmediate as giveWay } from 'node:timers/promises';
+import { setImmediate as nextTurn } from 'node:timers/promises';
 import pLimit from 'p-limit';
 import type { Context } from '../context';
 import { findSessions } from '../database/accounts/sessions';
@@ -176,7 +176,7 @@ export class Hub implements SignalListener {
 
   /** SQLite answers without a turn of the event loop, so each query first lets other requests in. */
   private inTurn<Result>(query: () => Promise<Result>) {
-    return this.limit(() => giveWay().then(query));
+    return this.limit(() => nextTurn().then(query));
   }
 
   private goLive(stream: Stream, reader: Reader) {

@@ -1,5 +1,5 @@
 import type { ServerResponse } from 'node:http';
-import { setImmediate as giveWay } from 'node:timers/promises';
+import { setImmediate as nextTurn } from 'node:timers/promises';
 import type { Notice, PushMessage } from '@bowls/domain/notices';
 import type { Caller } from '../context';
 import type { Reader } from '../services/notices/reader';
@@ -63,7 +63,7 @@ export class Stream {
         frames.length === last.frames.length && frames.every((frame, at) => frame === last.frames[at]);
       if (!isSame) last = { frames, bytes: Buffer.concat(frames) };
       stream.write(last.bytes);
-      if (++written % WRITES_A_TURN === 0) await giveWay();
+      if (++written % WRITES_A_TURN === 0) await nextTurn();
     }
     Stream.isPosting = false;
   }

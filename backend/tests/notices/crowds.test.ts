@@ -1,4 +1,4 @@
-import { setImmediate as giveWay } from 'node:timers/promises';
+import { setImmediate as nextTurn } from 'node:timers/promises';
 import { expect, onTestFinished, test } from 'vitest';
 import { batched } from '../../src/database/batched';
 import { Hub } from '../../src/push/hub';
@@ -13,7 +13,9 @@ test('requests that arrive together share a look-up, but none is given one that 
   const begun = [];
   const find = batched((keys) => new Promise((answer, fail) => begun.push({ keys, answer, fail })));
   const together = Promise.all(['a', 'b', 'a'].map(find));
-  await expect.poll(() => begun).toHaveLength(1);
+  // The first look-up begins within the same turn of the event loop.
+  await Promise.resolve();
+  expect(begun).toHaveLength(1);
   const later = find('a');
   await expect.poll(() => begun.map(({ keys }) => keys)).toEqual([['a', 'b'], ['a']]);
 
@@ -46,7 +48,7 @@ test('streams that reconnect together share their queries, and each gets only wh
     [...members, other.bowler].map(async ({ user, token }) => {
       const response = fakeResponse();
       await hub.add(new Stream(undefined, { id: user.id, tokenHash: hashOf(token) }, 0, response));
-      await giveWay();
+      await nextTurn();
       return [...response.text.matchAll(/(?:event: |"body":")(\w+)/g)].map(([, word]) => word).join(' ');
     }),
   );
@@ -68,7 +70,7 @@ test('other work goes on while a crowd is written to, and each listener has ever
   const texts = () => [...new Set(responses.map(({ text }) => text))];
 
   for (const stream of streams) stream.send(Buffer.from('a'));
-  await giveWay();
+  await nextTurn();
   expect(texts()).toEqual(['a', '']);
   for (const stream of streams) stream.send(Buffer.from('b'));
   await expect.poll(texts).toEqual(['ab']);
