@@ -92,8 +92,9 @@ test('an admin turns the page on and puts a table on another site, which cannot 
   await expect(page.getByText('Copied.')).toBeVisible();
   const snippet = await page.evaluate(() => navigator.clipboard.readText());
 
-  // The app's service worker must leave public addresses to the server.
+  // The app's service worker must leave the licences and public addresses to the server.
   await installed(page);
+  expect((await page.goto(`${server.url}/licences.txt`)).fromServiceWorker()).toBe(false);
   expect((await page.goto(home)).fromServiceWorker()).toBe(false);
   await expect(page.getByRole('link', { name: /Monday Triples/ })).toBeVisible();
 

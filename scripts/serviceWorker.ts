@@ -13,7 +13,7 @@ export async function buildServiceWorker(folder: string) {
     // What the page has just fetched then comes from the browser's cache, not over the air again.
     dontCacheBustURLsMatching: /^assets\//,
     navigateFallback: '/index.html',
-    navigateFallbackDenylist: [/^\/api\//, new RegExp(`^${PUBLIC_ROOT}/`)],
+    navigateFallbackDenylist: [/^\/api\//, /^\/licences\.txt$/, new RegExp(`^${PUBLIC_ROOT}/`)],
     importScripts: ['/notification-tap.js'],
     clientsClaim: true,
     inlineWorkboxRuntime: true,
