@@ -26,7 +26,7 @@ test('the packed file serves the whole product from outside the checkout', async
   onTestFinished(server.close);
 
   const page = await (await fetch(`${server.url}/sign-in`)).text();
-  const script = await fetch(server.url + /<script src="([^"]+)"/.exec(page)[1]);
+  const script = await fetch(server.url + /<script [^>]*src="([^"]+)"/.exec(page)[1]);
   expect(script.headers.get('content-type')).toContain('javascript');
   const { bowler, club } = await enterDemoSeason(server.url);
   const [competition] = (await bowler.get(`/clubs/${club.id}/competitions`)).items;
