@@ -23,7 +23,7 @@ test('neither a password nor a token is stored', async () => {
     .selectAll()
     .where('id', '=', user.id)
     .executeTakeFirst();
-  expect(stored.passwordHash).toMatch(/^\$argon2id\$/);
+  expect(stored.passwordHash).toMatch(/^\$argon2id\$v=19\$m=19456,t=2,/);
   expect(JSON.stringify(await context.db.selectFrom('sessions').selectAll().execute())).not.toContain(token);
 });
 
