@@ -1,3 +1,4 @@
+import { performance } from 'node:perf_hooks';
 import { setFlagsFromString } from 'node:v8';
 
 // Left to itself, V8 lets the heap grow to four times what is in use before it collects.
