@@ -16,7 +16,11 @@ export function noticeAnnouncer(
   let upTo: string | undefined;
 
   async function announce() {
-    if (!focusManager.isFocused()) await giveWayToTabInFront();
+    // A notice that comes during the wait needs a whole wait of its own, or both tabs might show it.
+    for (let waitedFor; waitedFor !== upTo && !focusManager.isFocused();) {
+      waitedFor = upTo;
+      await giveWayToTabInFront();
+    }
     // Waiting here also gathers the notices that arrive together.
     const isAllowed = (await notifications.permission()) === 'granted';
     const isLooking = focusManager.isFocused();
