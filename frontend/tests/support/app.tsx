@@ -3,11 +3,15 @@ import { ExpoRoot } from 'expo-router';
 import { getMockContext } from 'expo-router/testing-library';
 import { Profiler } from 'react';
 import { beginSession, endSession } from '@/store/session';
+import { useToasts } from '@/store/toasts';
 
 export { newClub, newMember } from '../../../tools/client';
 
 // Expo Router's test library stands in for Reanimated, which runs here as it is.
 jest.dontMock('react-native-reanimated');
+
+// A message that one test leaves on show would satisfy the next test's wait for its own.
+beforeEach(() => useToasts.setState({ toasts: [] }));
 
 export const url = process.env.EXPO_PUBLIC_API_URL;
 
