@@ -2,6 +2,7 @@ import { DESKTOP, PHONE } from '../tools/browser';
 import { playTies, publishedCompetition } from '../tools/competitions';
 import { button } from './support/find';
 import { expectShown, roundTab, tieCard, typeScore } from './support/knockout';
+import { takeLook } from './support/looks';
 import { expect, test } from './support/test';
 
 const WHOLE = { ratio: 1 };
@@ -75,11 +76,11 @@ for (const [where, viewport, textSize] of [
       time: '10:30',
       venue: 'Top green, rink 3',
     });
-    const page = await open(setting.bowler, '/', { viewport });
-    const browser = await page.context().newCDPSession(page);
-    await browser.send('Page.setFontSizes', { fontSizes: { standard: textSize } });
-    await page.goto(`${setting.bowler.url}/competitions/${id}`);
+    const page = await open(setting.bowler, `/competitions/${id}`, { viewport });
     await expect(tieCard(page, 3)).toContainText('10.30am');
+    // The text is enlarged while the draw is open, as a reader would do it.
+    await takeLook(page, { viewport, textSize });
+    await expect(page.locator('html')).toHaveCSS('font-size', `${textSize}px`);
 
     const faults = () =>
       page.getByRole('button', { name: /^Tie \d/ }).evaluateAll((cards) => {

@@ -1,8 +1,8 @@
-import { DESKTOP, PHONE } from '../tools/browser';
+import { PHONE } from '../tools/browser';
 import { newLeague, numberedTeams } from '../tools/leagues';
 import { button } from './support/find';
 import { choose, rowOf, tab } from './support/league';
-import { axeFaults } from './support/looks';
+import { LOOKS, axeFaults, takeLook } from './support/looks';
 import { expect, test } from './support/test';
 
 test('every figure of the table is in view at 360 px, in large text and on a desktop', async ({
@@ -16,18 +16,9 @@ test('every figure of the table is in view at 360 px, in large text and on a des
     { teams: [long, 'Oak'], scoring: 'entered' },
     Array(25).fill(rout),
   );
-  for (const [viewport, fontSize] of [
-    [PHONE, 16],
-    [PHONE, 32],
-    [DESKTOP, 16],
-  ]) {
-    const page = await open(setting.bowler, path, { viewport });
-    await page.addInitScript(
-      `addEventListener('DOMContentLoaded', () => (document.documentElement.style.fontSize = '${fontSize}px'))`,
-    );
-    await page.reload();
-    await expect(rowOf(page, long)).toContainText(/2475.*\+2450.*187½/);
-    const spilt = await page
+  const page = await open(setting.bowler, path);
+  const spilt = () =>
+    page
       .getByRole('table')
       .evaluate((table) =>
         [...table.querySelectorAll('[role=cell], [role=rowheader]')]
@@ -38,7 +29,11 @@ test('every figure of the table is in view at 360 px, in large text and on a des
           )
           .map((cell) => cell.textContent),
       );
-    expect(spilt).toEqual([]);
+  // The text is enlarged while the table is open, as a reader would do it.
+  for (const look of [LOOKS.phone, LOOKS['large text'], LOOKS.desktop]) {
+    await takeLook(page, look);
+    await expect(rowOf(page, long)).toContainText(/2475.*\+2450.*187½/);
+    await expect.poll(spilt).toEqual([]);
     expect(await axeFaults(page)).toEqual([]);
   }
 });

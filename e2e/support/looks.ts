@@ -11,7 +11,6 @@ export const LOOKS = {
   'large text': { viewport: PHONE, colorScheme: 'dark', textSize: 32 },
 };
 
-/** Call it before a screen is opened, since the app reads the size of text only then. */
 export async function takeLook(page, { viewport, colorScheme, textSize }) {
   const devTools = await page.context().newCDPSession(page);
   await devTools.send('Page.setFontSizes', { fontSizes: { standard: textSize } });

@@ -1,4 +1,4 @@
-import { Platform, StyleSheet, useWindowDimensions } from 'react-native';
+import { StyleSheet, useWindowDimensions } from 'react-native';
 import { useAppearance } from '@/store/appearance';
 import { PALETTES, type Palette } from './colors';
 
@@ -20,13 +20,7 @@ export function themed<Styles extends StyleSheet.NamedStyles<Styles>>(build: (co
   };
 }
 
-/** How much the reader has enlarged text, for layouts that must know a line's height. */
-export function useTextScale() {
-  const { fontScale } = useWindowDimensions();
-  return Platform.OS === 'web'
-    ? parseFloat(getComputedStyle(document.documentElement).fontSize) / 16
-    : fontScale;
-}
+export { useTextScale } from '@/lib/textScale';
 
 /** True where the sidebar replaces the tabs. */
 export const useIsWide = () => useWindowDimensions().width >= SIDEBAR_FROM;
