@@ -198,6 +198,7 @@ test.each([
     'a membership file',
     'Members 2027\nNo,Surname,First name,Email,Tel,Age,Handicap\n17,Hart,Eve,eve@example.org,07700 900456,71,-2',
   ],
+  ['a table with a rule and a total', 'Name,Phone,Handicap\n-----\nEve Hart,07700 900456,-2\nTotal,,-2'],
   ['columns with no headings', 'Eve Hart, 07700 900456, -2'],
   ['halved names, counted off', '1\tEve\tHart\t07700 900456\t−2'],
   [

@@ -101,6 +101,9 @@ const WITHOUT_ZERO: [RegExp, RegExp][] = [
   [/^Pacific\/Auckland$/, /^2\d{7,9}$/],
 ];
 
+/** A ruled line, or the sum at the foot of a spreadsheet. */
+const NO_MEMBER = /^[^\p{L}\d]*$|^(grand )?totals?( members)?[^\p{L}]*$/iu;
+
 const NAME_THEN_PHONE = /^(.*?\p{L}\.?)[ ,:;–-]+(\+?[\d(][\d ().-]{5,29})$/u;
 
 /** A blank is null. It throws the message for a cell that cannot be read. */
@@ -195,6 +198,7 @@ export async function planMembers(
   for (const [index, { line, cells }] of table.rows.entries()) {
     // One column has one heading, which is too few for it to have been taken as a row of them.
     if (index === 0 && cells.every((cell) => !cell || isHeading(TYPES, cell))) continue;
+    if (NO_MEMBER.test(cells.join(' ').trim())) continue;
     try {
       take(line, readLine(cells, meanings, club.timeZone));
     } catch (error) {
