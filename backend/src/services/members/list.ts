@@ -1,4 +1,4 @@
-import { brokenRule, byName, groupedBy, nameKey, refuseIfStale, required } from '@bowls/domain/common';
+import { brokenRule, byName, groupedBy, refuseIfStale, required } from '@bowls/domain/common';
 import { type Consent, isSameRow, requireConsent } from '@bowls/domain/items';
 import type { Member, MemberEdit, MemberInFull } from '@bowls/domain/members';
 import type { Caller, Context } from '../../context';
