@@ -17,7 +17,12 @@ const liveClubs = (db: Db) => allClubs(db).where('deletedAt', 'is', null);
 async function withAdmins(db: Db, clubs: Omit<Club, 'adminUserIds'>[]): Promise<Club[]> {
   if (clubs.length === 0) return [];
   const ids = clubs.map(({ id }) => id);
-  const admins = await db.selectFrom('clubAdmins').selectAll().where('clubId', 'in', ids).execute();
+  const admins = await db
+    .selectFrom('clubAdmins')
+    .selectAll()
+    .where('clubId', 'in', ids)
+    .orderBy('userId')
+    .execute();
   return clubs.map((club) => ({
     ...club,
     adminUserIds: admins.filter(({ clubId }) => clubId === club.id).map(({ userId }) => userId),
