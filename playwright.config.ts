@@ -8,8 +8,7 @@ export default defineConfig({
   testDir: 'e2e',
   fullyParallel: true,
   forbidOnly: Boolean(process.env.CI),
-  // A quarter of a browser test's time is spent waiting, so there are more workers than cores.
-  workers: Math.min(6, Math.floor(availableParallelism() * 1.5)),
+  workers: Math.min(4, availableParallelism()),
   timeout: 120_000,
   expect: { timeout: 15_000 },
   reporter: 'list',
