@@ -7,7 +7,7 @@ import { publishedCompetition } from '../tools/competitions';
 import { newLeague } from '../tools/leagues';
 import { serverProcess } from '../tools/serverProcess';
 import { button } from './support/find';
-import { LOOKS, axeFaults, takeLook } from './support/looks';
+import { axeFaults, inEveryLook } from './support/looks';
 import { installed } from './support/serviceWorker';
 import { expect, test } from './support/test';
 
@@ -51,8 +51,7 @@ test('every kind of public page fits, passes axe and fetches nothing but itself'
   page.on('console', (line) => faults.push(line.text()));
   page.on('request', (request) => [...pages.values()].includes(request.url()) || faults.push(request.url()));
 
-  async function inspect(address, name) {
-    await page.goto(address);
+  async function check(name) {
     const spills = await page.evaluate(() =>
       [document.documentElement, ...document.querySelectorAll('.scrolls')].some(
         (box) => box.scrollWidth > box.clientWidth,
@@ -63,10 +62,12 @@ test('every kind of public page fits, passes axe and fetches nothing but itself'
     await page.screenshot({ path: info.outputPath(`${name}.jpg`) });
   }
 
-  for (const [name, look] of Object.entries(LOOKS)) {
-    await takeLook(page, look);
-    for (const [kind, address] of pages) await inspect(address, `${name}-${kind}`);
-  }
+  for (const [kind, address] of pages)
+    await inEveryLook(
+      page,
+      () => page.goto(address),
+      (look) => check(`${look}-${kind}`),
+    );
   expect(faults).toEqual([]);
 });
 
