@@ -1,6 +1,6 @@
 import { router } from 'expo-router';
 import { useDeferredValue } from 'react';
-import { sayOrderRule, sayScheme } from '@bowls/domain/league';
+import { sayRules } from '@bowls/domain/league';
 import { useClub, useIsAdmin } from '@/hooks/useClubs';
 import { openerUnder } from '@/lib/navigation';
 import { Button } from '../common/Button';
@@ -26,8 +26,7 @@ function AllTables({ set, query }: SetProps) {
   // A bowler's own division comes first, since the last of five is a long way down a phone.
   const leagues = [...new Set([...mine, ...set.leagues])] as LeagueSet['leagues'];
   const drawn = useDeferredValue(Infinity, TABLES_ON_A_SCREEN);
-  const isAlike =
-    new Set(leagues.map((league) => sayScheme(league) + sayOrderRule(league) + league.playBy)).size === 1;
+  const isAlike = new Set(leagues.map((league) => sayRules(league) + league.playBy)).size === 1;
   return (
     <TablesAndFixtures
       set={{ ...set, leagues }}

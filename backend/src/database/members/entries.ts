@@ -1,5 +1,6 @@
 import { inBatches, insertAll } from '../batches';
 import { blockedIds } from '../blocks';
+import { onFinal } from '../knockout/conditions';
 import { isAmong, precompiledRows } from '../precompiled';
 import type { Db, Tables } from '../tables';
 
@@ -76,9 +77,7 @@ export const entrantsOfUnfinished = (db: Db, clubId: string, entries: Entry[]) =
     .selectFrom('items')
     .innerJoin('competitions', 'competitions.id', 'items.id')
     .innerJoin('entrants', 'entrants.competitionId', 'items.id')
-    .leftJoin('ties', (join) =>
-      join.onRef('ties.competitionId', '=', 'items.id').onRef('ties.round', '=', 'competitions.finalRound'),
-    )
+    .leftJoin('ties', onFinal)
     .select(['entrants.competitionId', 'entrants.id', 'label', 'format', 'draft'])
     .where('clubId', '=', clubId)
     .where('deletedAt', 'is', null)
